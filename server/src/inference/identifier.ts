@@ -1,0 +1,7 @@
+import type { Candidate } from '@finfolio/contract';
+
+export interface Identifier {
+  /** Returns the candidates, best first, or none for a photo without a fish. */
+  identifyPhoto(jpeg: Uint8Array): Promise<Candidate[]>;
+  isReady(): boolean;
+}

@@ -1,0 +1,43 @@
+import {
+  ENTITLEMENT_HEADER,
+  entitlementStatusSchema,
+  identificationResponseSchema,
+  INSTALL_ID_HEADER,
+} from '@finfolio/contract';
+import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
+import { z } from 'zod';
+
+import { createDeadline } from '../http/deadline';
+import { MAX_PHOTO_BYTES } from '../limits';
+import type { ScanService } from '../scan/scanService';
+import { errorResponseSchemas, installIdSchema } from './schemas';
+
+const schema = {
+  headers: z.object({
+    [INSTALL_ID_HEADER]: installIdSchema,
+    [ENTITLEMENT_HEADER]: entitlementStatusSchema.default('free'),
+  }),
+  body: z.instanceof(Buffer).refine((body) => body.length > 0),
+  response: { 200: identificationResponseSchema, ...errorResponseSchemas },
+};
+
+export const identifyRoute: FastifyPluginAsyncZod<{
+  scanService: ScanService;
+  deadlineMs: number;
+}> = async (app, { scanService, deadlineMs }) => {
+  app.removeAllContentTypeParsers();
+  app.addContentTypeParser(
+    'image/jpeg',
+    { parseAs: 'buffer', bodyLimit: MAX_PHOTO_BYTES },
+    (_request, body, done) => done(null, body)
+  );
+
+  app.post('/identify', { schema }, (request, reply) =>
+    scanService.runScan({
+      jpeg: request.body,
+      installId: request.headers[INSTALL_ID_HEADER],
+      entitlement: request.headers[ENTITLEMENT_HEADER],
+      deadline: createDeadline(reply, deadlineMs),
+    })
+  );
+};
