@@ -1,0 +1,50 @@
+export function computeDotProduct(
+  first: ArrayLike<number>,
+  second: ArrayLike<number>
+): number {
+  let sum = 0;
+  for (let index = 0; index < first.length; index++) {
+    sum += first[index] * second[index];
+  }
+  return sum;
+}
+
+export function scaleVector(
+  vector: Float32Array,
+  factor: number
+): Float32Array {
+  return vector.map((value) => value * factor);
+}
+
+export function normalizeVector(vector: Float32Array): Float32Array {
+  return scaleVector(vector, 1 / Math.sqrt(computeDotProduct(vector, vector)));
+}
+
+export function addVectors(
+  first: Float32Array,
+  second: Float32Array
+): Float32Array {
+  return first.map((value, index) => value + second[index]);
+}
+
+export function concatenateVectors(vectors: Float32Array[]): Float32Array {
+  const result = new Float32Array(
+    vectors.reduce((length, vector) => length + vector.length, 0)
+  );
+  let offset = 0;
+  for (const vector of vectors) {
+    result.set(vector, offset);
+    offset += vector.length;
+  }
+  return result;
+}
+
+/** Returns views of the rows of the row-major matrix `values`. */
+export function splitRows(
+  values: Float32Array,
+  rowLength: number
+): Float32Array[] {
+  return Array.from({ length: values.length / rowLength }, (_, rowIndex) =>
+    values.subarray(rowIndex * rowLength, (rowIndex + 1) * rowLength)
+  );
+}
