@@ -19,7 +19,10 @@ const API_ERRORS = {
     413,
     `The JPEG is over ${MAX_PHOTO_MEGAPIXELS} megapixels.`,
   ],
-  unsupported_media_type: [415, 'Content-Type must be image/jpeg.'],
+  unsupported_media_type: [
+    415,
+    'Content-Type is unsupported; POST /identify takes image/jpeg.',
+  ],
   rate_limited: [429, 'Too many requests from this address.'],
   client_disconnected: [499, 'The client closed the connection.'],
   internal_error: [500, 'The server failed to handle the request.'],

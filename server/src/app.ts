@@ -18,7 +18,7 @@ import { drainConnectionsOnClose } from './http/drainConnections';
 import { handleError } from './http/errorHandler';
 import { logSerializers } from './http/logSerializers';
 import type { Identifier } from './inference/identifier';
-import { SCAN_DEADLINE_MS } from './limits';
+import { SCAN_DEADLINE_MS, UPLOAD_TIMEOUT_MS } from './limits';
 import { healthRoute } from './routes/health';
 import { identifyRoute } from './routes/identify';
 import { installRoute } from './routes/install';
@@ -46,7 +46,7 @@ export function buildApp({
   const app = Fastify({
     logger: { ...logger, serializers: logSerializers },
     trustProxy: settings.TRUST_PROXY,
-    requestTimeout: SCAN_DEADLINE_MS,
+    requestTimeout: UPLOAD_TIMEOUT_MS,
     frameworkErrors: handleError,
     // Fastify's own 503 has no `code`; a request that still arrives is served.
     return503OnClosing: false,

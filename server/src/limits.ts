@@ -7,5 +7,8 @@ export const MAX_PHOTO_MEGAPIXELS = 25;
 /** Leaves 2 s of the client's timeout for connecting and for the response. */
 export const SCAN_DEADLINE_MS = IDENTIFY_TIMEOUT_MS - 2000;
 
+/** Closes the connection of an upload that stalls or never ends. */
+export const UPLOAD_TIMEOUT_MS = 60_000;
+
 /** Bounds the memory that the photos of waiting requests occupy. */
 export const MAX_QUEUE_LENGTH = 32;

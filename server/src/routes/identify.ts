@@ -5,6 +5,7 @@ import {
   INSTALL_ID_HEADER,
 } from '@finfolio/contract';
 import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
+import { finished } from 'node:stream';
 import { z } from 'zod';
 
 import { createDeadline } from '../http/deadline';
@@ -31,6 +32,12 @@ export const identifyRoute: FastifyPluginAsyncZod<{
     { parseAs: 'buffer', bodyLimit: MAX_PHOTO_BYTES },
     (_request, body, done) => done(null, body)
   );
+
+  // Discards the rest of a rejected upload before answering. A client that is
+  // still writing would otherwise get a connection reset instead of the error.
+  app.addHook('onError', (request, _reply, _error, done) => {
+    finished(request.raw.resume(), () => done());
+  });
 
   app.post('/identify', { schema }, (request, reply) =>
     scanService.runScan({
