@@ -8,35 +8,54 @@ export const DATABASE_URL =
 
 const MISSING_DATABASE_CODE = '3D000';
 
+export function getDatabaseName(databaseUrl: string): string {
+  return decodeURI(new URL(databaseUrl).pathname.slice(1));
+}
+
 export function replaceDatabaseName(databaseUrl: string, name: string): string {
   const url = new URL(databaseUrl);
   url.pathname = name;
   return url.href;
 }
 
-function isMissingDatabase({ cause }: Error): boolean {
-  return (
-    cause instanceof pg.DatabaseError && cause.code === MISSING_DATABASE_CODE
+/** Runs `sql` in the `postgres` database of the server at `databaseUrl`. */
+export async function runMaintenanceQuery(
+  databaseUrl: string,
+  sql: string
+): Promise<void> {
+  await runWithConnection(
+    replaceDatabaseName(databaseUrl, 'postgres'),
+    (client) => client.query(sql)
   );
+}
+
+async function hasDatabase(databaseUrl: string): Promise<boolean> {
+  try {
+    return await runWithConnection(databaseUrl, async () => true);
+  } catch (error) {
+    const { cause } = error as Error;
+    if (
+      cause instanceof pg.DatabaseError &&
+      cause.code === MISSING_DATABASE_CODE
+    ) {
+      return false;
+    }
+    throw error;
+  }
 }
 
 export async function createDatabaseIfMissing(
   databaseUrl: string
 ): Promise<void> {
-  try {
-    await runWithConnection(databaseUrl, (client) => client.query('SELECT 1'));
-  } catch (error) {
-    if (!isMissingDatabase(error as Error)) {
-      throw error;
-    }
-    const name = decodeURI(new URL(databaseUrl).pathname.slice(1));
-    await runWithConnection(
-      replaceDatabaseName(databaseUrl, 'postgres'),
-      (client) => client.query(`CREATE DATABASE ${pg.escapeIdentifier(name)}`)
-    ).catch((cause: Error) => {
-      throw new Error(
-        `Cannot create the database "${name}" of DATABASE_URL (${cause.message}).`
-      );
-    });
+  if (await hasDatabase(databaseUrl)) {
+    return;
   }
+  const quotedName = pg.escapeIdentifier(getDatabaseName(databaseUrl));
+  await runMaintenanceQuery(databaseUrl, `CREATE DATABASE ${quotedName}`).catch(
+    (cause: Error) => {
+      throw new Error(
+        `Cannot create the database ${quotedName} of DATABASE_URL (${cause.message}).`
+      );
+    }
+  );
 }

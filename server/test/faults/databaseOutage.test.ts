@@ -1,0 +1,81 @@
+import assert from 'node:assert/strict';
+import { it, type TestContext } from 'node:test';
+
+import type { AppOptions } from '../../src/app';
+import { createPool } from '../../src/database/pool';
+import {
+  assertError,
+  deleteInstall,
+  postPhoto,
+  scanPhoto,
+} from '../support/apiClient';
+import { startDatabaseProxy } from '../support/databaseProxy';
+import { createBlockingIdentifier } from '../support/identifiers';
+import {
+  databaseUrl,
+  getUsedCount,
+  insertInstall,
+} from '../support/migratedDatabase';
+import { lockInstallRow } from '../support/rowLock';
+import { startTestApp } from '../support/testApp';
+
+async function startProxiedApp(
+  context: TestContext,
+  options?: Partial<AppOptions>
+) {
+  const proxy = await startDatabaseProxy(context, databaseUrl);
+  const pool = createPool(proxy.databaseUrl);
+  context.after(() => pool.end());
+  const { url } = await startTestApp(context, { pool, ...options });
+  // Leaves an idle connection in the pool for the outage to break.
+  await fetch(`${url}/health`);
+  return { url, ...proxy };
+}
+
+it('answers 500, uncounted, when the database is lost during inference', async (context) => {
+  const identifier = createBlockingIdentifier();
+  const { url, stopProxy } = await startProxiedApp(context, { identifier });
+  const installId = crypto.randomUUID();
+  const pendingResponse = postPhoto(url, { installId });
+  await identifier.waitForFirstCall();
+
+  stopProxy();
+  identifier.unblockCalls();
+
+  await assertError(await pendingResponse, 500, 'internal_error');
+  assert.equal(await getUsedCount(installId), 0);
+});
+
+it('rolls back a count that the outage interrupts', async (context) => {
+  const { url, stopProxy, restartProxy } = await startProxiedApp(context);
+  const installId = await insertInstall(3);
+  const rowLock = await lockInstallRow(installId);
+  const pendingResponse = postPhoto(url, { installId });
+  await rowLock.waitForBlockedQuery();
+
+  stopProxy();
+  rowLock.releaseLock();
+
+  await assertError(await pendingResponse, 500, 'internal_error');
+  await restartProxy();
+  assert.equal((await scanPhoto(url, { installId })).remaining, 6);
+});
+
+it('fails a deletion, so that the app retries it', async (context) => {
+  const { url, stopProxy } = await startProxiedApp(context);
+  stopProxy();
+
+  const response = await deleteInstall(url, crypto.randomUUID());
+
+  await assertError(response, 500, 'internal_error');
+});
+
+it('reports the outage and its end at /health', async (context) => {
+  const { url, stopProxy, restartProxy } = await startProxiedApp(context);
+
+  stopProxy();
+  await assertError(await fetch(`${url}/health`), 503, 'database_unavailable');
+
+  await restartProxy();
+  assert.equal((await fetch(`${url}/health`)).status, 200);
+});

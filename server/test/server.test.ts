@@ -1,0 +1,96 @@
+import type { IdentificationResponse } from '@finfolio/contract';
+import assert from 'node:assert/strict';
+import { after, it } from 'node:test';
+import { setTimeout as sleep } from 'node:timers/promises';
+import sharp from 'sharp';
+
+import { postPhoto, readResult, scanPhoto } from './support/apiClient';
+import { runConcurrently } from './support/async';
+import { databaseUrl, insertInstall } from './support/migratedDatabase';
+import { createBlankJpeg, PERCH_JPEG } from './support/photos';
+import { spawnServer } from './support/serverProcess';
+
+const REPLICA_COUNT = 2;
+
+const replicaUrls = await runConcurrently(REPLICA_COUNT, () => {
+  const server = spawnServer({ DATABASE_URL: databaseUrl });
+  after(() => server.stopProcess());
+  return server.waitForUrl();
+});
+const [url] = replicaUrls;
+
+/** Follows Retry-After, so that the result does not depend on CPU speed. */
+async function scanWithRetries(
+  serverUrl: string,
+  installId: string
+): Promise<IdentificationResponse> {
+  const response = await postPhoto(serverUrl, { installId });
+  const retryAfterSeconds = response.headers.get('retry-after');
+  if (retryAfterSeconds === null) {
+    return readResult(response);
+  }
+  await sleep(Number(retryAfterSeconds) * 1000);
+  return scanWithRetries(serverUrl, installId);
+}
+
+for (const [description, jpeg] of Object.entries({
+  'a plain JPEG': PERCH_JPEG,
+  'a progressive JPEG': await sharp(PERCH_JPEG)
+    .jpeg({ progressive: true })
+    .toBuffer(),
+  'a CMYK JPEG': await sharp(PERCH_JPEG).toColourspace('cmyk').toBuffer(),
+  'a JPEG with an EXIF orientation': await sharp(PERCH_JPEG)
+    .rotate(-90)
+    .withMetadata({ orientation: 6 })
+    .toBuffer(),
+  'a JPEG with trailing data': Buffer.concat([
+    PERCH_JPEG,
+    Buffer.from('video'),
+  ]),
+  'a JPEG of 6000 by 4000 pixels': await sharp(PERCH_JPEG)
+    .resize(6000, 4000, { fit: 'contain', background: 'white' })
+    .toBuffer(),
+})) {
+  it(`identifies a perch in ${description}`, async () => {
+    assert.equal((await scanPhoto(url, { jpeg })).speciesId, 'european-perch');
+  });
+}
+
+it('identifies a one-channel JPEG like its three-channel copy', async () => {
+  const oneChannelJpeg = await sharp(PERCH_JPEG)
+    .toColourspace('b-w')
+    .toBuffer();
+  const threeChannelJpeg = await sharp(oneChannelJpeg)
+    .jpeg({ quality: 100 })
+    .toBuffer();
+
+  const actual = await scanPhoto(url, { jpeg: oneChannelJpeg });
+  const expected = await scanPhoto(url, { jpeg: threeChannelJpeg });
+
+  assert.equal(actual.speciesId, expected.speciesId);
+});
+
+for (const [width, height] of [
+  [1024, 768],
+  [1, 1],
+  [20_000, 1],
+]) {
+  it(`returns not_fish for a black frame of ${width} by ${height}`, async () => {
+    const jpeg = await createBlankJpeg(width, height);
+
+    assert.equal((await scanPhoto(url, { jpeg })).status, 'not_fish');
+  });
+}
+
+it('keeps the allowance exact across two processes', async () => {
+  const installId = await insertInstall(7);
+
+  const results = await runConcurrently(8, (index) =>
+    scanWithRetries(replicaUrls[index % REPLICA_COUNT], installId)
+  );
+
+  const remainingCounts = results
+    .filter(({ status }) => status !== 'limit_reached')
+    .map(({ remaining }) => remaining);
+  assert.deepEqual(remainingCounts.toSorted(), [0, 1, 2]);
+});
