@@ -1,0 +1,17 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { createJSONStorage, type PersistOptions } from 'zustand/middleware';
+
+/** Raising it needs a `migrate` option, or zustand drops the stored state. */
+const SETTINGS_FORMAT_VERSION = 1;
+
+/** Options of a store that `useStartup` hydrates from AsyncStorage. */
+export function createPersistOptions<State>(
+  name: string
+): PersistOptions<State> {
+  return {
+    name: `finfolio.${name}`,
+    version: SETTINGS_FORMAT_VERSION,
+    storage: createJSONStorage(() => AsyncStorage),
+    skipHydration: true,
+  };
+}
