@@ -1,0 +1,54 @@
+import { View } from 'react-native';
+
+import type { ScreenProps } from '@/app/navigation/routes';
+import { AddCityField } from '@/components/catch/AddCityField';
+import { CatchFormBody } from '@/components/catch/CatchFormBody';
+import { FittedPhoto } from '@/components/catch/FittedPhoto';
+import { SpeciesField } from '@/components/catch/SpeciesField';
+import { ScreenHeader } from '@/components/common/ScreenHeader';
+import { SuggestionDetails } from '@/components/scan/SuggestionDetails';
+import { useNewCatchForm } from '@/hooks/useNewCatchForm';
+import { useSettingsStore } from '@/lib/store/settingsStore';
+
+export function ResultScreen({ navigation, route }: ScreenProps<'Result'>) {
+  const { photo, suggestion, alternatives } = route.params;
+  const catchForm = useNewCatchForm(photo, suggestion);
+  const { locationDefaultOn } = useSettingsStore();
+
+  function discardResult() {
+    catchForm.allowLeaving();
+    navigation.goBack();
+  }
+
+  return (
+    <View className="flex-1">
+      <ScreenHeader
+        label="Result"
+        title="Review your catch"
+        onBack={navigation.goBack}
+      />
+      <CatchFormBody
+        catchForm={catchForm}
+        photo={
+          <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
+        }
+        speciesField={
+          <SpeciesField candidates={[suggestion, ...alternatives]}>
+            <SuggestionDetails
+              suggestion={suggestion}
+              alternatives={alternatives}
+            />
+          </SpeciesField>
+        }
+        // For a library photo, the phone is no longer where the fish was.
+        cityField={
+          <AddCityField
+            isInitiallyOn={locationDefaultOn && photo.source === 'camera'}
+          />
+        }
+        saveLabel="Save to journal"
+        onDiscard={discardResult}
+      />
+    </View>
+  );
+}

@@ -1,0 +1,80 @@
+import { useNavigation, useNavigationState } from '@react-navigation/native';
+import Camera from 'lucide-react-native/icons/camera';
+import Images from 'lucide-react-native/icons/images';
+import { useEffect } from 'react';
+import { ScrollView, View } from 'react-native';
+
+import { Button } from '@/components/common/Button';
+import { ScreenHeader } from '@/components/common/ScreenHeader';
+import { AllowancePill } from '@/components/scan/AllowancePill';
+import { CameraDeniedNotice } from '@/components/scan/CameraDeniedNotice';
+import { OfflineBanner } from '@/components/scan/OfflineBanner';
+import { ScanExplainer } from '@/components/scan/ScanExplainer';
+import { UnidentifiedPhotoCard } from '@/components/scan/UnidentifiedPhotoCard';
+import { useCameraPermission } from '@/hooks/useCameraPermission';
+import { useContentPadding } from '@/hooks/useContentPadding';
+import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
+import { useIsOffline } from '@/hooks/useIsOffline';
+import { usePhotoSources } from '@/hooks/usePhotoSources';
+import { useScan } from '@/hooks/useScan';
+import { takeUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
+
+export function ScanScreen() {
+  const navigation = useNavigation();
+  const contentPadding = useContentPadding();
+  const isOffline = useIsOffline();
+  const { isDenied, requestPermission, openSystemSettings } =
+    useCameraPermission();
+  const { choosePhoto } = usePhotoSources();
+  const { startScan, isPreparingPhoto } = useScan();
+  useDismissPhotoOnTabChange();
+
+  async function openCamera() {
+    if (await requestPermission()) {
+      navigation.navigate('ScanCamera');
+    }
+  }
+
+  return (
+    <View className="flex-1">
+      <ScreenHeader label="Identify" title="Scan a fish" />
+      <ScrollView
+        contentContainerStyle={[contentPadding, { flexGrow: 1, gap: 12 }]}
+      >
+        {isOffline && <OfflineBanner />}
+        {isDenied && <CameraDeniedNotice onOpenSettings={openSystemSettings} />}
+        <UnidentifiedPhotoCard />
+        <ScanExplainer>
+          <Button
+            label="Start scan"
+            icon={Camera}
+            isDisabled={isPreparingPhoto}
+            onPress={openCamera}
+          />
+          <Button
+            label="Choose from photos"
+            variant="secondary"
+            icon={Images}
+            isDisabled={isOffline}
+            isLoading={isPreparingPhoto}
+            onPress={() => startScan(choosePhoto)}
+          />
+        </ScanExplainer>
+        <AllowancePill />
+      </ScrollView>
+    </View>
+  );
+}
+
+/** The unidentified photo outlasts the camera and the Paywall, but not the tab. */
+function useDismissPhotoOnTabChange() {
+  const deletePhoto = useDeleteDraftPhoto();
+  const tabName = useNavigationState(
+    (state) => state.routes[state.index]?.name
+  );
+  useEffect(() => {
+    if (tabName === 'Scan') {
+      return () => deletePhoto(takeUnidentifiedPhoto());
+    }
+  }, [deletePhoto, tabName]);
+}

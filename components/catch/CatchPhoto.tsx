@@ -1,0 +1,43 @@
+import { Image } from 'expo-image';
+import { StyleSheet } from 'react-native';
+
+import { WaterScene } from '@/components/common/WaterScene';
+import { SpeciesIllustration } from '@/components/species/SpeciesIllustration';
+import { useCatchPhoto } from '@/hooks/useCatchPhoto';
+import type { Catch } from '@/lib/domain/catch';
+
+import { FittedPhoto } from './FittedPhoto';
+
+interface CatchPhotoProps {
+  record: Catch;
+  isThumbnail?: boolean;
+}
+
+/** Fills its parent with a saved photo, or with the illustration if it is missing. */
+export function CatchPhoto({ record, isThumbnail = false }: CatchPhotoProps) {
+  const { uri, thumbnailUri, isMissing, markMissing } = useCatchPhoto(
+    record.photoPath
+  );
+
+  if (isMissing) {
+    return (
+      <WaterScene depth="shallow" className="absolute inset-0">
+        <SpeciesIllustration speciesId={record.speciesId} width="85%" />
+      </WaterScene>
+    );
+  }
+  if (isThumbnail) {
+    return (
+      <Image
+        source={{ uri: thumbnailUri }}
+        recyclingKey={record.id}
+        cachePolicy="memory"
+        onError={markMissing}
+        style={StyleSheet.absoluteFill}
+      />
+    );
+  }
+  return (
+    <FittedPhoto uri={uri} thumbnailUri={thumbnailUri} onError={markMissing} />
+  );
+}

@@ -1,0 +1,34 @@
+import { Image } from 'expo-image';
+import { StyleSheet, View } from 'react-native';
+
+interface FittedPhotoProps {
+  uri: string;
+  thumbnailUri: string;
+  onError?(): void;
+}
+
+/** Fills its parent with the whole photo, over a blurred copy of it. */
+export function FittedPhoto({ uri, thumbnailUri, onError }: FittedPhotoProps) {
+  return (
+    <View
+      accessible
+      role="img"
+      aria-label="Photo of your catch"
+      className="absolute inset-0 overflow-hidden bg-primary-dark"
+    >
+      <Image
+        source={{ uri: thumbnailUri }}
+        cachePolicy="memory"
+        blurRadius={20}
+        style={[StyleSheet.absoluteFill, { opacity: 0.6 }]}
+      />
+      <Image
+        source={{ uri }}
+        cachePolicy="memory"
+        contentFit="contain"
+        onError={onError}
+        style={StyleSheet.absoluteFill}
+      />
+    </View>
+  );
+}

@@ -1,0 +1,55 @@
+import type { ReactNode } from 'react';
+import { View } from 'react-native';
+
+import { SpeciesIllustration } from '@/components/species/SpeciesIllustration';
+import { useIsCompactHeight } from '@/hooks/useIsCompactHeight';
+
+import { AppText, MutedText } from './AppText';
+import { WaterScene } from './WaterScene';
+
+interface EmptyStateProps {
+  /** The species whose illustration is shown. */
+  speciesId: string;
+  title: string;
+  message: string;
+  /** The buttons for what to do next. */
+  children?: ReactNode;
+}
+
+export function EmptyState({
+  speciesId,
+  title,
+  message,
+  children,
+}: EmptyStateProps) {
+  const isCompact = useIsCompactHeight();
+  return (
+    <View className="gap-4">
+      <WaterScene
+        depth="shallow"
+        className={`rounded-3xl ${isCompact ? 'h-28' : 'h-56'}`}
+      >
+        <SpeciesIllustration
+          speciesId={speciesId}
+          width={isCompact ? 180 : 260}
+        />
+      </WaterScene>
+      <View className="gap-1 px-2">
+        <AppText
+          role="heading"
+          variant={isCompact ? 'heading' : 'title'}
+          className="text-center"
+        >
+          {title}
+        </AppText>
+        <MutedText
+          variant={isCompact ? 'caption' : 'body'}
+          className="text-center"
+        >
+          {message}
+        </MutedText>
+      </View>
+      {children && <View className="gap-2">{children}</View>}
+    </View>
+  );
+}

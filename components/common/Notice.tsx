@@ -1,0 +1,41 @@
+import type { LucideIcon } from 'lucide-react-native';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import { View } from 'react-native';
+
+import { tones, type Tone } from '@/lib/theme';
+
+import { AppText } from './AppText';
+
+interface NoticeProps {
+  title: string;
+  message?: string;
+  tone?: Tone;
+  icon?: LucideIcon;
+}
+
+export function Notice({
+  title,
+  message,
+  tone = 'warning',
+  icon: Icon = TriangleAlert,
+}: NoticeProps) {
+  const { foreground, background } = tones[tone];
+  return (
+    <View
+      accessible
+      aria-live="polite"
+      className="flex-row gap-2.5 rounded-2xl p-3"
+      style={{ backgroundColor: background }}
+    >
+      <Icon size={20} color={foreground} />
+      <View className="flex-1 gap-0.5">
+        <AppText variant="captionStrong" color={foreground}>
+          {title}
+        </AppText>
+        {message !== undefined && (
+          <AppText variant="caption">{message}</AppText>
+        )}
+      </View>
+    </View>
+  );
+}

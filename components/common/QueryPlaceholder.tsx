@@ -1,0 +1,35 @@
+import { ActivityIndicator, View } from 'react-native';
+
+import { colors } from '@/lib/theme';
+
+import { Button } from './Button';
+import { Notice } from './Notice';
+
+interface QueryPlaceholderProps {
+  query: { isError: boolean; refetch(): unknown };
+}
+
+/** The loading or error state of a journal query that has no data. */
+export function QueryPlaceholder({ query }: QueryPlaceholderProps) {
+  if (!query.isError) {
+    return (
+      <View className="p-10">
+        <ActivityIndicator
+          aria-label="Loading"
+          size="large"
+          color={colors.primary.DEFAULT}
+        />
+      </View>
+    );
+  }
+  return (
+    <View className="gap-3 p-4">
+      <Notice
+        tone="destructive"
+        title="Could not read your journal"
+        message="Nothing has been changed."
+      />
+      <Button label="Try again" onPress={() => query.refetch()} />
+    </View>
+  );
+}

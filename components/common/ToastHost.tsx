@@ -1,0 +1,62 @@
+import Check from 'lucide-react-native/icons/check';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import type { ReactNode } from 'react';
+import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import Toast, { type ToastConfig } from 'react-native-toast-message';
+
+import { shadows } from '@/lib/theme';
+
+import { AppText, MutedText } from './AppText';
+import { IconCircle } from './IconCircle';
+
+/** Keeps a toast below the buttons of `ScreenHeader`. */
+const HEADER_CLEARANCE = 80;
+
+interface ToastCardProps {
+  icon: ReactNode;
+  title?: string;
+  message?: string;
+}
+
+function ToastCard({ icon, title, message }: ToastCardProps) {
+  return (
+    <View className="w-full px-4">
+      <View
+        className="flex-row items-center gap-3 rounded-3xl bg-card p-3"
+        style={shadows.raised}
+      >
+        {icon}
+        <View className="flex-1">
+          <AppText variant="strong">{title}</AppText>
+          {Boolean(message) && <MutedText>{message}</MutedText>}
+        </View>
+      </View>
+    </View>
+  );
+}
+
+const TOAST_CONFIG: ToastConfig = {
+  success: ({ text1, text2 }) => (
+    <ToastCard
+      icon={<IconCircle icon={Check} tone="fresh" />}
+      title={text1}
+      message={text2}
+    />
+  ),
+  error: ({ text1, text2 }) => (
+    <ToastCard
+      icon={<IconCircle icon={TriangleAlert} tone="warning" />}
+      title={text1}
+      message={text2}
+    />
+  ),
+};
+
+/** Mounted once, by `App`. Show a toast with `showToast`. */
+export function ToastHost() {
+  const insets = useSafeAreaInsets();
+  return (
+    <Toast config={TOAST_CONFIG} topOffset={insets.top + HEADER_CLEARANCE} />
+  );
+}

@@ -1,0 +1,49 @@
+import { useMutation } from '@tanstack/react-query';
+import { useEffect } from 'react';
+
+import { NewerDatabaseError } from '@/lib/database/migrations';
+import { recoverPickedPhoto } from '@/lib/services/photoPicker';
+import type { PhotoStorage } from '@/lib/services/photoStorage';
+import { useAllowanceStore } from '@/lib/store/allowanceStore';
+import { useEntitlementStore } from '@/lib/store/entitlementStore';
+import { useSettingsStore } from '@/lib/store/settingsStore';
+import { keepUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
+
+import { useServices } from './useServices';
+
+/** Loads the settings and opens the database before the first screen. */
+export function useStartup() {
+  const { database, photoStorage } = useServices();
+  const {
+    mutate: startApp,
+    status,
+    error,
+  } = useMutation({
+    mutationFn: () =>
+      Promise.all([
+        useSettingsStore.persist.rehydrate(),
+        useAllowanceStore.persist.rehydrate(),
+        useEntitlementStore.persist.rehydrate(),
+        database.open(),
+        // A cache fault must not keep the user from the journal.
+        resetPhotoCache(photoStorage).catch(() => {}),
+      ]),
+  });
+
+  useEffect(() => startApp(), [startApp]);
+
+  return {
+    status,
+    needsAppUpdate: error instanceof NewerDatabaseError,
+    retry: () => startApp(),
+  };
+}
+
+/** Recovery writes into the cache, so it follows the cleanup. */
+async function resetPhotoCache(photoStorage: PhotoStorage): Promise<void> {
+  await photoStorage.clearCache();
+  const photo = await recoverPickedPhoto(photoStorage);
+  if (photo) {
+    keepUnidentifiedPhoto(photo, { canRetry: true });
+  }
+}
