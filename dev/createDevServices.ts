@@ -1,0 +1,47 @@
+import Constants from 'expo-constants';
+import { Platform } from 'react-native';
+
+import type { Services } from '@/lib/services/services';
+
+import {
+  createFakeIdentifier,
+  IDENTIFY_SCENARIOS,
+} from './fakes/fakeIdentifier';
+import { readLaunchOptions } from './launchOptions';
+import { insertSampleCatches } from './sampleCatches';
+
+const FAKE_LATENCY_MS = 800;
+
+function getApiUrl(metroUrl: string): string {
+  const port = process.env.EXPO_PUBLIC_DEV_SERVER_PORT ?? '3000';
+  return `http://${new URL(metroUrl).hostname}:${port}`;
+}
+
+/** Imported on demand, since each set loads modules that the other platform lacks. */
+async function createPlatformServices(): Promise<Services> {
+  if (Platform.OS === 'web') {
+    const { createBrowserServices } =
+      await import('./browser/createBrowserServices');
+    return createBrowserServices(getApiUrl(window.location.href));
+  }
+  const { createPhoneServices } = await import('@/app/createPhoneServices');
+  return createPhoneServices(
+    getApiUrl(`http://${Constants.expoConfig?.hostUri}`)
+  );
+}
+
+export async function createDevServices(): Promise<Services> {
+  const options = readLaunchOptions();
+  const services = await createPlatformServices();
+
+  if (options.scan || process.env.EXPO_PUBLIC_IDENTIFIER === 'fake') {
+    services.identifier = createFakeIdentifier({
+      scenarios: options.scan ? [options.scan] : IDENTIFY_SCENARIOS,
+      latencyMs: FAKE_LATENCY_MS,
+    });
+  }
+  if (options.catches > 0) {
+    await insertSampleCatches(services.database, options.catches);
+  }
+  return services;
+}

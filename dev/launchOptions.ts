@@ -1,0 +1,19 @@
+import * as Linking from 'expo-linking';
+import { z } from 'zod';
+
+import { IDENTIFY_SCENARIOS } from './fakes/fakeIdentifier';
+
+const launchOptionsSchema = z.object({
+  /** The number of sample catches to add to the journal. */
+  catches: z.coerce.number().int().min(0).default(0),
+  /** Makes the fake Identifier answer every scan with this scenario. */
+  scan: z.enum(IDENTIFY_SCENARIOS).optional(),
+});
+
+/** Reads the query string of the launch URL, such as `?catches=40`. */
+export function readLaunchOptions() {
+  const url = Linking.getLinkingURL();
+  return launchOptionsSchema.parse(
+    (url && Linking.parse(url).queryParams) || {}
+  );
+}
