@@ -28,14 +28,18 @@ async function startDev(): Promise<void> {
 
   const { result } = concurrently(
     [
-      'node --import tsx dev/server/devServer.ts',
+      'exec node --import tsx dev/server/devServer.ts',
       {
-        command: `expo start dev --port ${settings.RCT_METRO_PORT}`,
+        command: `exec expo start dev --port ${settings.RCT_METRO_PORT}`,
         env: { EXPO_PUBLIC_DEV_SERVER_PORT: settings.PORT },
       },
     ],
     // `raw` hands the terminal to Expo, for its QR code and key commands.
-    { raw: true, killOthersOn: ['success', 'failure'] }
+    {
+      raw: true,
+      killOthersOn: ['success', 'failure'],
+      successCondition: 'first',
+    }
   );
   // A command that failed has printed its own message.
   await result.catch(() => process.exit(1));

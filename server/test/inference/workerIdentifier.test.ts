@@ -1,44 +1,58 @@
 import assert from 'node:assert/strict';
 import { after, beforeEach, it } from 'node:test';
 
-import { DEFAULT_MODEL_DIRECTORY } from '../../src/encoders/modelDirectory';
 import { prepareEncoders } from '../../src/encoders/prepareEncoders';
 import { startWorkerIdentifier } from '../../src/inference/workerIdentifier';
+import { parseSettings, settingsSchema } from '../../src/settings';
+import { assertError, postPhoto } from '../support/apiClient';
 import { waitUntil } from '../support/async';
+import { getUsedCount } from '../support/migratedDatabase';
 import { PERCH_JPEG } from '../support/photos';
+import { startTestApp } from '../support/testApp';
 
-const modelDirectory = process.env.MODEL_DIRECTORY || DEFAULT_MODEL_DIRECTORY;
-await prepareEncoders(modelDirectory);
+const { MODEL_DIRECTORY } = parseSettings(
+  settingsSchema.pick({ MODEL_DIRECTORY: true }),
+  process.env
+);
+await prepareEncoders(MODEL_DIRECTORY);
 delete process.env.ORT_DISABLE_TELEMETRY;
-const identifier = await startWorkerIdentifier(modelDirectory);
+const identifier = await startWorkerIdentifier(MODEL_DIRECTORY);
 
 beforeEach(() => waitUntil(identifier.isReady));
 after(() => identifier.workerPool.close());
 
-function terminateWorker(): Promise<number> {
-  return identifier.workerPool.threads[0].terminate();
+// The worker exits by itself, because `terminate()` during a native
+// onnxruntime call aborts the whole process.
+function exitWorker() {
+  return identifier.workerPool.run(PERCH_JPEG, {
+    filename: new URL('../support/exitWorker.js', import.meta.url).href,
+    name: 'exitWorker',
+  });
 }
 
 it('disables telemetry in the environment of the process', () => {
   assert.equal(process.env.ORT_DISABLE_TELEMETRY, '1');
 });
 
-it('fails the running identification when the worker ends', async () => {
-  const pendingCandidates = identifier.identifyPhoto(PERCH_JPEG);
+it('answers 500, uncounted, when the worker ends during a scan', async (context) => {
+  const { url } = await startTestApp(context, {
+    identifier: { ...identifier, identifyPhoto: exitWorker },
+  });
+  const installId = crypto.randomUUID();
 
-  void terminateWorker();
+  await assertError(await postPhoto(url, { installId }), 500, 'internal_error');
 
-  await assert.rejects(pendingCandidates, /worker exited/);
+  assert.equal(await getUsedCount(installId), 0);
 });
 
 it('is not ready while the next worker loads the model', async () => {
-  await terminateWorker();
+  await assert.rejects(exitWorker(), /worker exited/);
 
   assert.equal(identifier.isReady(), false);
 });
 
 it('identifies again after the worker ends', async () => {
-  await terminateWorker();
+  await assert.rejects(exitWorker(), /worker exited/);
 
   const [suggestion] = await identifier.identifyPhoto(PERCH_JPEG);
 

@@ -1,0 +1,4 @@
+/** A Piscina task that ends its worker thread. */
+export function exitWorker() {
+  process.exit(1);
+}
