@@ -5,34 +5,44 @@ import { countCharacters, MAX_NOTES_LENGTH, type CatchDetails } from './catch';
 import { convertFromCm, type LengthUnit } from './length';
 import { parseLength } from './parseLength';
 
+const fieldsSchema = z.object({
+  speciesId: z.string().refine(isCatalogSpecies, 'Choose a species.'),
+  lengthText: z.string(),
+  lengthOrigin: z.enum(['estimate', 'stored', 'typed']),
+  caughtAt: z.iso.datetime(),
+  city: z
+    .object({
+      label: z.string(),
+      latitude: z.number(),
+      longitude: z.number(),
+    })
+    .nullable(),
+  notes: z
+    .string()
+    .refine(
+      (notes) => countCharacters(notes) <= MAX_NOTES_LENGTH,
+      `Shorten your notes to ${MAX_NOTES_LENGTH} characters.`
+    ),
+});
+
+export type CatchFormValues = z.infer<typeof fieldsSchema>;
+
+/**
+ * Only a typed length is validated: an untouched 500 cm reads 196.9 in, which
+ * is out of range.
+ */
 export function createCatchFormSchema(unit: LengthUnit) {
-  return z.object({
-    speciesId: z.string().refine(isCatalogSpecies, 'Choose a species.'),
-    lengthText: z.string().superRefine((text, context) => {
-      const length = parseLength(text, unit);
-      if (!length.isValid) {
-        context.addIssue(length.message);
-      }
-    }),
-    lengthOrigin: z.enum(['estimate', 'stored', 'typed']),
-    caughtAt: z.iso.datetime(),
-    city: z
-      .object({
-        label: z.string(),
-        latitude: z.number(),
-        longitude: z.number(),
-      })
-      .nullable(),
-    notes: z
-      .string()
-      .refine(
-        (notes) => countCharacters(notes) <= MAX_NOTES_LENGTH,
-        `Shorten your notes to ${MAX_NOTES_LENGTH} characters.`
-      ),
+  return fieldsSchema.superRefine(({ lengthText, lengthOrigin }, context) => {
+    const length = parseLength(lengthText, unit);
+    if (lengthOrigin === 'typed' && !length.isValid) {
+      context.addIssue({
+        code: 'custom',
+        path: ['lengthText'],
+        message: length.message,
+      });
+    }
   });
 }
-
-export type CatchFormValues = z.infer<ReturnType<typeof createCatchFormSchema>>;
 
 /** The details of a new catch before the user has changed anything. */
 export function createInitialDetails(

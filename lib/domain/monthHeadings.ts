@@ -1,6 +1,7 @@
+import { isSameMonth } from 'date-fns/isSameMonth';
+
 import type { JournalEntry } from './catch';
 import { formatMonth } from './format';
-import { isSameMonth } from 'date-fns/isSameMonth';
 
 export type CatchListItem =
   | { type: 'month'; key: string; title: string }

@@ -3,7 +3,7 @@ import { getSpecies, type Candidate, type Region } from '@finfolio/contract';
 const OUT_OF_REGION_WEIGHT = 0.1;
 
 const TIME_ZONE_PATTERNS: [Region, RegExp][] = [
-  ['americas', /^(America\/|Atlantic\/Bermuda$)/],
+  ['americas', /^((America|US|Canada)\/|Atlantic\/Bermuda$)/],
   [
     'europe',
     /^(Europe\/|Atlantic\/(Azores|Canary|Faroe|Faeroe|Madeira|Reykjavik)$)/,

@@ -1,7 +1,7 @@
 import type { Species } from '@finfolio/contract';
 
-/** Characters that Unicode decomposition does not reduce to ASCII. */
-const ASCII_REPLACEMENTS: Record<string, string> = {
+/** Characters that neither Unicode decomposition nor lowercasing folds. */
+const FOLDED_CHARACTERS: Record<string, string> = {
   æ: 'ae',
   đ: 'd',
   ð: 'd',
@@ -11,6 +11,7 @@ const ASCII_REPLACEMENTS: Record<string, string> = {
   œ: 'oe',
   ß: 'ss',
   þ: 'th',
+  ς: 'σ',
   '‘': "'",
   '’': "'",
   '“': '"',
@@ -28,7 +29,7 @@ export function normalizeSearchText(text: string): string {
     .replace(/[\u0300-\u036f]/g, '')
     .replace(
       /[^ -~]/g,
-      (character) => ASCII_REPLACEMENTS[character] ?? character
+      (character) => FOLDED_CHARACTERS[character] ?? character
     )
     .replace(/-/g, ' ');
 }
