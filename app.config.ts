@@ -10,6 +10,8 @@ const APPLICATION_ID = 'app.finfolio';
 const CAMERA_PERMISSION =
   'Finfolio uses the camera to photograph your catch and identify it.';
 
+const googleMapsApiKey = process.env.GOOGLE_MAPS_API_KEY;
+
 const config: ExpoConfig = {
   name: 'Finfolio',
   slug: 'finfolio',
@@ -39,7 +41,9 @@ const config: ExpoConfig = {
       'android.permission.WRITE_EXTERNAL_STORAGE',
     ],
   },
+  extra: { hasGoogleMapsKey: Boolean(googleMapsApiKey) },
   plugins: [
+    ['react-native-maps', { androidGoogleMapsApiKey: googleMapsApiKey }],
     [
       'expo-splash-screen',
       {

@@ -6,6 +6,7 @@ import { recoverPickedPhoto } from '@/lib/services/photoPicker';
 import type { PhotoStorage } from '@/lib/services/photoStorage';
 import { useAllowanceStore } from '@/lib/store/allowanceStore';
 import { useEntitlementStore } from '@/lib/store/entitlementStore';
+import { usePendingDeletionStore } from '@/lib/store/pendingDeletionStore';
 import { useSettingsStore } from '@/lib/store/settingsStore';
 import { keepUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
 
@@ -24,6 +25,7 @@ export function useStartup() {
         useSettingsStore.persist.rehydrate(),
         useAllowanceStore.persist.rehydrate(),
         useEntitlementStore.persist.rehydrate(),
+        usePendingDeletionStore.persist.rehydrate(),
         database.open(),
         // A cache fault must not keep the user from the journal.
         resetPhotoCache(photoStorage).catch(() => {}),

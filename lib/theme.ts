@@ -50,6 +50,7 @@ export const gradients = {
   header: [colors.primary.DEFAULT, colors.primary.light],
   shallowWater: [colors.primary.soft, colors.primary.tint],
   deepWater: [colors.primary.light, colors.primary.dark],
+  poster: [colors.primary.DEFAULT, colors.primary.dark],
 } as const;
 
 export const fontFamilies = {

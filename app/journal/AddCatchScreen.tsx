@@ -24,7 +24,7 @@ export function AddCatchScreen({ navigation, route }: ScreenProps<'AddCatch'>) {
           <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
         }
         speciesField={<SpeciesField />}
-        cityField={<AddCityField isInitiallyOn={false} />}
+        cityField={<AddCityField photo={photo} />}
         saveLabel="Save to journal"
       />
     </View>

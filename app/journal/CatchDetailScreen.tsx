@@ -6,6 +6,7 @@ import { ScrollView, View } from 'react-native';
 
 import type { ScreenProps } from '@/app/navigation/routes';
 import { CatchPhoto } from '@/components/catch/CatchPhoto';
+import { ExpandablePhoto } from '@/components/catch/ExpandablePhoto';
 import { BottomBar } from '@/components/common/BottomBar';
 import { Button } from '@/components/common/Button';
 import { HeroLayout } from '@/components/common/HeroLayout';
@@ -45,7 +46,13 @@ export function CatchDetailScreen({
       {entry ? (
         <>
           <ScrollView contentContainerClassName="p-4">
-            <HeroLayout hero={<CatchPhoto record={entry} />}>
+            <HeroLayout
+              hero={
+                <ExpandablePhoto>
+                  <CatchPhoto record={entry} />
+                </ExpandablePhoto>
+              }
+            >
               {isNewSpecies && <NewSpeciesBanner speciesId={entry.speciesId} />}
               <CatchFacts entry={entry} />
               <ScanSummary record={entry} />
@@ -73,7 +80,7 @@ export function CatchDetailScreen({
                 label="Export poster"
                 icon={Share2}
                 className="flex-1"
-                onPress={() => navigation.navigate('Poster', { record: entry })}
+                onPress={() => navigation.navigate('Poster', { entry })}
               />
             </View>
           </BottomBar>

@@ -6,10 +6,14 @@ import type { LucideIcon } from 'lucide-react-native';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import Camera from 'lucide-react-native/icons/camera';
 import Fish from 'lucide-react-native/icons/fish';
+import MapIcon from 'lucide-react-native/icons/map';
+import Settings from 'lucide-react-native/icons/settings';
 
 import { DexScreen } from '@/app/dex/DexScreen';
 import { JournalScreen } from '@/app/journal/JournalScreen';
+import { MapScreen } from '@/app/map/MapScreen';
 import { ScanScreen } from '@/app/scan/ScanScreen';
+import { SettingsScreen } from '@/app/settings/SettingsScreen';
 import { TabBar } from '@/components/navigation/TabBar';
 
 import type { TabParamList } from './routes';
@@ -44,6 +48,16 @@ export function TabNavigator() {
         name="Scan"
         component={ScanScreen}
         options={createTabOptions(Camera)}
+      />
+      <Tab.Screen
+        name="Map"
+        component={MapScreen}
+        options={createTabOptions(MapIcon)}
+      />
+      <Tab.Screen
+        name="Settings"
+        component={SettingsScreen}
+        options={createTabOptions(Settings)}
       />
     </Tab.Navigator>
   );

@@ -2,7 +2,7 @@ import type { Candidate } from '@finfolio/contract';
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 
-import type { Catch } from '@/lib/domain/catch';
+import type { Catch, JournalEntry } from '@/lib/domain/catch';
 import type { City } from '@/lib/domain/city';
 import type { DraftPhoto } from '@/lib/domain/photo';
 
@@ -33,7 +33,7 @@ export type RootStackParamList = {
   SpeciesDetail: { speciesId: string };
   CityCatches: { city: City };
   Achievements: undefined;
-  Poster: { record: Catch };
+  Poster: { entry: JournalEntry };
   Paywall: undefined;
   Rankings: undefined;
 };

@@ -20,7 +20,7 @@ const PANELS = [
   {
     Artwork: ScanArtwork,
     title: 'Know your catch',
-    text: `Photograph a fish and Finfolio names it, out of ${CATALOG.length} species. You check the result, then save it.`,
+    text: `Photograph a fish and Finfolio names it, out of ${CATALOG.length} species. Nothing is saved until you have checked it.`,
   },
   {
     Artwork: PrivacyArtwork,
@@ -54,7 +54,7 @@ export function OnboardingScreen() {
       style={{ paddingBottom: insets.bottom + SCREEN_PADDING }}
     >
       <View
-        className="flex-row items-center justify-center gap-2 bg-primary-light"
+        className="absolute inset-x-0 top-0 z-10 flex-row items-center justify-center gap-2"
         style={{ paddingTop: insets.top + SCREEN_PADDING }}
       >
         <BrandMark size={40} />
@@ -82,8 +82,10 @@ export function OnboardingScreen() {
             style={{ width }}
             contentContainerClassName="grow"
           >
-            <WaterScene className="grow px-4 py-2">
-              <Artwork />
+            <WaterScene className="grow px-4 pb-2 pt-16">
+              <View className="w-full" style={{ paddingTop: insets.top }}>
+                <Artwork />
+              </View>
             </WaterScene>
             <View className="min-h-40 gap-2 px-5 pt-5">
               <AppText role="heading" variant="title" className="text-center">

@@ -6,14 +6,13 @@ import { CatchFormBody } from '@/components/catch/CatchFormBody';
 import { FittedPhoto } from '@/components/catch/FittedPhoto';
 import { SpeciesField } from '@/components/catch/SpeciesField';
 import { ScreenHeader } from '@/components/common/ScreenHeader';
+import { SimilarSpeciesHint } from '@/components/scan/SimilarSpeciesHint';
 import { SuggestionDetails } from '@/components/scan/SuggestionDetails';
 import { useNewCatchForm } from '@/hooks/useNewCatchForm';
-import { useSettingsStore } from '@/lib/store/settingsStore';
 
 export function ResultScreen({ navigation, route }: ScreenProps<'Result'>) {
   const { photo, suggestion, alternatives } = route.params;
   const catchForm = useNewCatchForm(photo, suggestion);
-  const { locationDefaultOn } = useSettingsStore();
 
   function discardResult() {
     catchForm.allowLeaving();
@@ -40,12 +39,13 @@ export function ResultScreen({ navigation, route }: ScreenProps<'Result'>) {
             />
           </SpeciesField>
         }
-        // For a library photo, the phone is no longer where the fish was.
-        cityField={
-          <AddCityField
-            isInitiallyOn={locationDefaultOn && photo.source === 'camera'}
+        speciesHint={
+          <SimilarSpeciesHint
+            suggestion={suggestion}
+            firstAlternative={alternatives[0]}
           />
         }
+        cityField={<AddCityField photo={photo} />}
         saveLabel="Save to journal"
         onDiscard={discardResult}
       />

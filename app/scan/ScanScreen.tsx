@@ -2,17 +2,17 @@ import { useNavigation, useNavigationState } from '@react-navigation/native';
 import Camera from 'lucide-react-native/icons/camera';
 import Images from 'lucide-react-native/icons/images';
 import { useEffect } from 'react';
-import { ScrollView, View } from 'react-native';
+import { View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { ScreenHeader } from '@/components/common/ScreenHeader';
+import { ScreenScrollView } from '@/components/common/ScreenScrollView';
 import { AllowancePill } from '@/components/scan/AllowancePill';
 import { CameraDeniedNotice } from '@/components/scan/CameraDeniedNotice';
 import { OfflineBanner } from '@/components/scan/OfflineBanner';
 import { ScanExplainer } from '@/components/scan/ScanExplainer';
 import { UnidentifiedPhotoCard } from '@/components/scan/UnidentifiedPhotoCard';
 import { useCameraPermission } from '@/hooks/useCameraPermission';
-import { useContentPadding } from '@/hooks/useContentPadding';
 import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
 import { useIsOffline } from '@/hooks/useIsOffline';
 import { usePhotoSources } from '@/hooks/usePhotoSources';
@@ -21,7 +21,7 @@ import { takeUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
 
 export function ScanScreen() {
   const navigation = useNavigation();
-  const contentPadding = useContentPadding();
+
   const isOffline = useIsOffline();
   const { isDenied, requestPermission, openSystemSettings } =
     useCameraPermission();
@@ -38,9 +38,7 @@ export function ScanScreen() {
   return (
     <View className="flex-1">
       <ScreenHeader label="Identify" title="Scan a fish" />
-      <ScrollView
-        contentContainerStyle={[contentPadding, { flexGrow: 1, gap: 12 }]}
-      >
+      <ScreenScrollView>
         {isOffline && <OfflineBanner />}
         {isDenied && <CameraDeniedNotice onOpenSettings={openSystemSettings} />}
         <UnidentifiedPhotoCard />
@@ -61,7 +59,7 @@ export function ScanScreen() {
           />
         </ScanExplainer>
         <AllowancePill />
-      </ScrollView>
+      </ScreenScrollView>
     </View>
   );
 }

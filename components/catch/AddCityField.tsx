@@ -5,6 +5,8 @@ import { useController } from 'react-hook-form';
 import { SwitchRow } from '@/components/common/SwitchRow';
 import { useCityLookup } from '@/hooks/useCityLookup';
 import type { CatchFormValues } from '@/lib/domain/catchForm';
+import type { DraftPhoto } from '@/lib/domain/photo';
+import { useSettingsStore } from '@/lib/store/settingsStore';
 
 const DESCRIPTIONS = {
   idle: 'Only the city, never your spot',
@@ -12,7 +14,10 @@ const DESCRIPTIONS = {
   error: 'Location unavailable',
 };
 
-export function AddCityField({ isInitiallyOn }: { isInitiallyOn: boolean }) {
+export function AddCityField({ photo }: { photo: DraftPhoto }) {
+  const { locationDefaultOn } = useSettingsStore();
+  // For a library photo, the phone is no longer where the fish was.
+  const isInitiallyOn = locationDefaultOn && photo.source === 'camera';
   const { field } = useController<CatchFormValues, 'city'>({ name: 'city' });
   const { status, startLookup, cancelLookup } = useCityLookup(field.onChange);
 

@@ -16,6 +16,7 @@ import type { CatchForm } from '@/hooks/useCatchForm';
 import { SCREEN_PADDING } from '@/lib/theme';
 
 import { DateField } from './DateField';
+import { ExpandablePhoto } from './ExpandablePhoto';
 import { LengthField } from './LengthField';
 import { NotesField } from './NotesField';
 
@@ -26,6 +27,7 @@ interface CatchFormBodyProps {
   catchForm: CatchForm;
   photo: ReactNode;
   speciesField: ReactNode;
+  speciesHint?: ReactNode;
   cityField: ReactNode;
   saveLabel: string;
   onDiscard?(): void;
@@ -35,6 +37,7 @@ export function CatchFormBody({
   catchForm: { form, submitForm, isSaving },
   photo,
   speciesField,
+  speciesHint,
   cityField,
   saveLabel,
   onDiscard,
@@ -51,10 +54,13 @@ export function CatchFormBody({
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={{ padding: SCREEN_PADDING }}
       >
-        <HeroLayout hero={photo}>
+        <HeroLayout hero={<ExpandablePhoto>{photo}</ExpandablePhoto>}>
           {speciesField}
-          <Card className="gap-5 p-4">
+          <Card className="p-4">
             <LengthField />
+          </Card>
+          {speciesHint}
+          <Card className="gap-5 p-4">
             {cityField}
             <DateField />
             <NotesField />

@@ -11,10 +11,16 @@ import { FittedPhoto } from './FittedPhoto';
 interface CatchPhotoProps {
   record: Catch;
   isThumbnail?: boolean;
+  /** Called when the full photo, or its replacement, has been drawn. */
+  onDisplay?(): void;
 }
 
 /** Fills its parent with a saved photo, or with the illustration if it is missing. */
-export function CatchPhoto({ record, isThumbnail = false }: CatchPhotoProps) {
+export function CatchPhoto({
+  record,
+  isThumbnail = false,
+  onDisplay,
+}: CatchPhotoProps) {
   const { uri, thumbnailUri, isMissing, markMissing } = useCatchPhoto(
     record.photoPath
   );
@@ -22,7 +28,11 @@ export function CatchPhoto({ record, isThumbnail = false }: CatchPhotoProps) {
   if (isMissing) {
     return (
       <WaterScene depth="shallow" className="absolute inset-0">
-        <SpeciesIllustration speciesId={record.speciesId} width="85%" />
+        <SpeciesIllustration
+          speciesId={record.speciesId}
+          width="85%"
+          onDisplay={onDisplay}
+        />
       </WaterScene>
     );
   }
@@ -38,6 +48,11 @@ export function CatchPhoto({ record, isThumbnail = false }: CatchPhotoProps) {
     );
   }
   return (
-    <FittedPhoto uri={uri} thumbnailUri={thumbnailUri} onError={markMissing} />
+    <FittedPhoto
+      uri={uri}
+      thumbnailUri={thumbnailUri}
+      onError={markMissing}
+      onDisplay={onDisplay}
+    />
   );
 }

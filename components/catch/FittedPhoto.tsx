@@ -5,10 +5,16 @@ interface FittedPhotoProps {
   uri: string;
   thumbnailUri: string;
   onError?(): void;
+  onDisplay?(): void;
 }
 
 /** Fills its parent with the whole photo, over a blurred copy of it. */
-export function FittedPhoto({ uri, thumbnailUri, onError }: FittedPhotoProps) {
+export function FittedPhoto({
+  uri,
+  thumbnailUri,
+  onError,
+  onDisplay,
+}: FittedPhotoProps) {
   return (
     <View
       accessible
@@ -27,6 +33,7 @@ export function FittedPhoto({ uri, thumbnailUri, onError }: FittedPhotoProps) {
         cachePolicy="memory"
         contentFit="contain"
         onError={onError}
+        onDisplay={onDisplay}
         style={StyleSheet.absoluteFill}
       />
     </View>

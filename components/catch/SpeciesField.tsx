@@ -2,20 +2,23 @@ import type { Candidate } from '@finfolio/contract';
 import Search from 'lucide-react-native/icons/search';
 import { useImperativeHandle, useState, type ReactNode } from 'react';
 import { useController } from 'react-hook-form';
+import { Pressable, View } from 'react-native';
 
 import { AppText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';
 import { Card } from '@/components/common/Card';
 import { FieldError } from '@/components/common/FieldError';
 import { SpeciesHeading } from '@/components/species/SpeciesHeading';
+import { SpeciesIllustration } from '@/components/species/SpeciesIllustration';
 import { SpeciesPicker } from '@/components/species/SpeciesPicker';
 import type { CatchFormValues } from '@/lib/domain/catchForm';
 import { buildCatalogSections } from '@/lib/domain/speciesPicker';
+import { colors } from '@/lib/theme';
 
 interface SpeciesFieldProps {
   /** The model's matches, which the picker lists first. */
   candidates?: Candidate[];
-  /** Shown between the species' names and the button. */
+  /** Shown under the species' names. */
   children?: ReactNode;
 }
 
@@ -25,25 +28,47 @@ export function SpeciesField({ candidates = [], children }: SpeciesFieldProps) {
     fieldState,
   } = useController<CatchFormValues, 'speciesId'>({ name: 'speciesId' });
   const [isPickerOpen, setIsPickerOpen] = useState(false);
+  const openPicker = () => setIsPickerOpen(true);
 
   // The form focuses its first invalid field, so a save without a species opens the picker.
-  useImperativeHandle(ref, () => ({ focus: () => setIsPickerOpen(true) }));
+  useImperativeHandle(ref, () => ({ focus: openPicker }));
 
   return (
     <Card className="gap-4 p-4">
       {speciesId ? (
-        <SpeciesHeading speciesId={speciesId} />
+        <View className="flex-row items-start gap-2">
+          <View className="flex-1">
+            <SpeciesHeading speciesId={speciesId} />
+          </View>
+          <Pressable
+            role="button"
+            aria-label="Change species"
+            onPress={openPicker}
+            className="items-center rounded-2xl bg-primary-soft px-2 py-2 active:opacity-70"
+          >
+            <SpeciesIllustration speciesId={speciesId} width={64} />
+            <AppText
+              variant="captionStrong"
+              color={colors.primary.DEFAULT}
+              maxFontSizeMultiplier={1.2}
+            >
+              Change
+            </AppText>
+          </Pressable>
+        </View>
       ) : (
-        <AppText variant="heading">What did you catch?</AppText>
+        <>
+          <AppText variant="heading">What did you catch?</AppText>
+          <FieldError message={fieldState.error?.message} />
+          <Button
+            label="Choose species"
+            variant="secondary"
+            icon={Search}
+            onPress={openPicker}
+          />
+        </>
       )}
       {children}
-      <FieldError message={fieldState.error?.message} />
-      <Button
-        label={speciesId ? 'Change species' : 'Choose species'}
-        variant="secondary"
-        icon={Search}
-        onPress={() => setIsPickerOpen(true)}
-      />
       {isPickerOpen && (
         <SpeciesPicker
           label="Your catch"

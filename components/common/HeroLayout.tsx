@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
-const HERO_HEIGHT_FRACTION = 0.31;
+const HERO_HEIGHT_FRACTION = 0.32;
 
 interface HeroLayoutProps {
   /** A picture that fills its parent. */

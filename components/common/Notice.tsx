@@ -1,4 +1,5 @@
 import type { LucideIcon } from 'lucide-react-native';
+import Info from 'lucide-react-native/icons/info';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { View } from 'react-native';
 
@@ -17,9 +18,11 @@ export function Notice({
   title,
   message,
   tone = 'warning',
-  icon: Icon = TriangleAlert,
+  icon,
 }: NoticeProps) {
   const { foreground, background } = tones[tone];
+  const isProblem = tone === 'warning' || tone === 'destructive';
+  const Icon = icon ?? (isProblem ? TriangleAlert : Info);
   return (
     <View
       accessible

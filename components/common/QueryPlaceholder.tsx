@@ -7,10 +7,14 @@ import { Notice } from './Notice';
 
 interface QueryPlaceholderProps {
   query: { isError: boolean; refetch(): unknown };
+  errorTitle?: string;
 }
 
-/** The loading or error state of a journal query that has no data. */
-export function QueryPlaceholder({ query }: QueryPlaceholderProps) {
+/** The loading or error state of a query that has no data. */
+export function QueryPlaceholder({
+  query,
+  errorTitle = 'Could not read your journal',
+}: QueryPlaceholderProps) {
   if (!query.isError) {
     return (
       <View className="p-10">
@@ -24,11 +28,7 @@ export function QueryPlaceholder({ query }: QueryPlaceholderProps) {
   }
   return (
     <View className="gap-3 p-4">
-      <Notice
-        tone="destructive"
-        title="Could not read your journal"
-        message="Nothing has been changed."
-      />
+      <Notice tone="destructive" title={errorTitle} />
       <Button label="Try again" onPress={() => query.refetch()} />
     </View>
   );

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 
+import { Badge } from '@/components/achievements/Badge';
 import { shadows } from '@/lib/theme';
 
 import { AppText, MutedText } from './AppText';
@@ -37,6 +38,13 @@ function ToastCard({ icon, title, message }: ToastCardProps) {
 }
 
 const TOAST_CONFIG: ToastConfig = {
+  achievement: ({ text1, text2, props }) => (
+    <ToastCard
+      icon={<Badge achievementId={props.achievementId} size={52} />}
+      title={text1}
+      message={text2}
+    />
+  ),
   success: ({ text1, text2 }) => (
     <ToastCard
       icon={<IconCircle icon={Check} tone="fresh" />}

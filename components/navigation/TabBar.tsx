@@ -12,7 +12,7 @@ import { colors, gradients, shadows } from '@/lib/theme';
 
 import { TabBarBackground } from './TabBarBackground';
 
-const BAR_HEIGHT = 68;
+export const TAB_BAR_HEIGHT = 68;
 /** How far the Scan button rises above the bar. */
 const SCAN_BUTTON_RISE = 24;
 
@@ -54,7 +54,7 @@ export function TabBar({
       style={[styles.container, { paddingBottom: insets.bottom }]}
       onLayout={({ nativeEvent }) => reportHeight?.(nativeEvent.layout.height)}
     >
-      <TabBarBackground height={BAR_HEIGHT + insets.bottom} />
+      <TabBarBackground height={TAB_BAR_HEIGHT + insets.bottom} />
       {state.routes.map((route, index) => {
         const isFocused = index === state.index;
         const isScan = route.name === 'Scan';
@@ -72,7 +72,7 @@ export function TabBar({
             aria-selected={isFocused}
             onPress={() => openTab(route.name)}
             className="flex-1 items-center justify-end pb-1 active:opacity-70"
-            style={{ height: BAR_HEIGHT + (isScan ? SCAN_BUTTON_RISE : 0) }}
+            style={{ height: TAB_BAR_HEIGHT + (isScan ? SCAN_BUTTON_RISE : 0) }}
           >
             {isScan ? (
               <View

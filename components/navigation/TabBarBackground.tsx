@@ -12,7 +12,7 @@ export function TabBarBackground({ height }: { height: number }) {
   const { width } = useWindowDimensions();
   const notchStart = (width - NOTCH_WIDTH) / 2;
   return (
-    <View className="absolute bottom-0 left-0">
+    <View className="absolute bottom-0 left-0 bg-page">
       <Svg width={width} height={height}>
         <Path
           d={`M-1 0.5H${notchStart}${NOTCH_PATH}H${width + 1}V${height + 1}H-1Z`}

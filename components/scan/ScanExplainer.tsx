@@ -24,7 +24,7 @@ export function ScanExplainer({ children }: { children: ReactNode }) {
   const isCompact = useIsCompactHeight();
   return (
     <Card className="grow gap-3 p-3">
-      <WaterScene className="min-h-28 grow rounded-2xl">
+      <WaterScene className="grow rounded-2xl py-5">
         <SpeciesIllustration
           speciesId="european-perch"
           width={isCompact ? 170 : '82%'}

@@ -1,15 +1,9 @@
-import {
-  getSpecies,
-  LOW_CONFIDENCE_THRESHOLD,
-  type Candidate,
-} from '@finfolio/contract';
-import Lightbulb from 'lucide-react-native/icons/lightbulb';
+import { LOW_CONFIDENCE_THRESHOLD, type Candidate } from '@finfolio/contract';
 import { useFormContext, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { ScanEvidence } from '@/components/catch/ScanEvidence';
 import { MutedText } from '@/components/common/AppText';
-import { Notice } from '@/components/common/Notice';
 import { SpeciesRow } from '@/components/species/SpeciesRow';
 import type { CatchFormValues } from '@/lib/domain/catchForm';
 import { convertToOption } from '@/lib/domain/speciesPicker';
@@ -31,13 +25,6 @@ export function SuggestionDetails({
     name: 'speciesId',
   });
 
-  const similarSpecies = getSpecies(suggestion.speciesId).similarSpecies.find(
-    (similar) => similar.speciesId === alternatives[0]?.speciesId
-  );
-  const isDistinctionRelevant = [
-    suggestion.speciesId,
-    similarSpecies?.speciesId,
-  ].includes(speciesId);
   const otherCandidates = [suggestion, ...alternatives]
     .filter((candidate) => candidate.speciesId !== speciesId)
     .slice(0, INLINE_ALTERNATIVE_COUNT);
@@ -62,14 +49,6 @@ export function SuggestionDetails({
             />
           ))}
         </View>
-      )}
-      {similarSpecies && isDistinctionRelevant && (
-        <Notice
-          tone="accent"
-          icon={Lightbulb}
-          title="Easily confused"
-          message={similarSpecies.distinction}
-        />
       )}
     </>
   );

@@ -8,12 +8,14 @@ interface SpeciesIllustrationProps {
   speciesId: string;
   width: DimensionValue;
   isSilhouette?: boolean;
+  onDisplay?(): void;
 }
 
 export function SpeciesIllustration({
   speciesId,
   width,
   isSilhouette = false,
+  onDisplay,
 }: SpeciesIllustrationProps) {
   return (
     <Image
@@ -22,6 +24,7 @@ export function SpeciesIllustration({
       tintColor={isSilhouette ? colors.silhouette : null}
       contentFit="contain"
       cachePolicy="memory"
+      onDisplay={onDisplay}
       style={{ width, aspectRatio: 2 }}
     />
   );

@@ -1,26 +1,35 @@
 import { AccessibilityInfo } from 'react-native';
-import Toast from 'react-native-toast-message';
+import Toast, { type ToastShowParams } from 'react-native-toast-message';
 
 import type { Achievement } from '@/lib/domain/achievements';
 
-/** Shows a toast and announces it, since screen readers do not see toasts. */
 export function showToast(
   type: 'success' | 'error',
   title: string,
   message?: string
 ): void {
-  Toast.show({ type, text1: title, text2: message });
-  AccessibilityInfo.announceForAccessibility(
-    message ? `${title}. ${message}` : title
-  );
+  presentToast({ type, text1: title, text2: message });
 }
 
 export function announceAchievements(achievements: Achievement[]): void {
-  if (achievements.length > 0) {
-    showToast(
-      'success',
-      'Achievement unlocked',
-      achievements.map(({ title }) => title).join(', ')
-    );
+  const lastAchievement = achievements.at(-1);
+  if (lastAchievement) {
+    presentToast({
+      type: 'achievement',
+      text1:
+        achievements.length === 1
+          ? 'Achievement unlocked'
+          : 'Achievements unlocked',
+      text2: achievements.map(({ title }) => title).join(', '),
+      props: { achievementId: lastAchievement.id },
+    });
   }
+}
+
+/** Also announces the text, since screen readers do not see toasts. */
+function presentToast(toast: ToastShowParams): void {
+  Toast.show(toast);
+  AccessibilityInfo.announceForAccessibility(
+    [toast.text1, toast.text2].filter(Boolean).join('. ')
+  );
 }

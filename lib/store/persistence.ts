@@ -15,3 +15,9 @@ export function createPersistOptions<State>(
     skipHydration: true,
   };
 }
+
+/** Empties AsyncStorage. A store writes its entry again at its next change. */
+export async function clearStoredSettings(): Promise<void> {
+  // On iOS, AsyncStorage.clear rejects when its directory does not exist.
+  await AsyncStorage.multiRemove(await AsyncStorage.getAllKeys());
+}
