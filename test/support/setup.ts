@@ -21,6 +21,9 @@ jest.mock('react-native-worklets', () =>
 );
 
 // Mocks of our own.
+jest.mock('@react-native-community/datetimepicker', () =>
+  jest.requireActual('../mocks/dateTimePicker')
+);
 jest.mock('@react-native-community/netinfo', () =>
   jest.requireActual('../mocks/netInfo')
 );
@@ -31,6 +34,15 @@ jest.mock('expo-image-manipulator', () =>
 );
 jest.mock('expo-image-picker', () =>
   jest.requireActual('../mocks/imagePicker')
+);
+
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
+jest.mock('expo-web-browser', () => ({
+  openBrowserAsync: jest.fn(async () => {}),
+}));
+jest.mock('react-native-maps', () => jest.requireActual('../mocks/maps'));
+jest.mock('react-native-view-shot', () =>
+  jest.requireActual('../mocks/viewShot')
 );
 
 beforeEach(async () => {

@@ -1,4 +1,5 @@
 import { createPhoneServices } from '@/app/createPhoneServices';
+import { createFakeBilling } from '@/dev/fakes/fakeBilling';
 import { createFakeIdentifier } from '@/dev/fakes/fakeIdentifier';
 import { createDatabase } from '@/lib/database/database';
 import type { Services } from '@/lib/services/services';
@@ -12,6 +13,7 @@ export function createTestServices(
 ): Services {
   return {
     ...createPhoneServices('https://api.finfolio.test'),
+    billing: createFakeBilling(),
     database: createDatabase(createSqlJsFile()),
     geocoder: createFakeGeocoder(),
     identifier: createFakeIdentifier(),
