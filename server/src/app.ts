@@ -7,13 +7,13 @@ import {
   serializerCompiler,
   validatorCompiler,
 } from 'fastify-type-provider-zod';
-import type pg from 'pg';
 
 import {
   createAllowanceRepository,
   type Clock,
 } from './allowance/allowanceRepository';
 import { ApiError } from './apiError';
+import { createPool } from './database/pool';
 import { drainConnectionsOnClose } from './http/drainConnections';
 import { handleError } from './http/errorHandler';
 import { logSerializers } from './http/logSerializers';
@@ -27,8 +27,10 @@ import { createScanService } from './scan/scanService';
 import type { Settings } from './settings';
 
 export interface AppOptions {
-  settings: Pick<Settings, 'RATE_LIMIT_PER_MINUTE' | 'TRUST_PROXY'>;
-  pool: pg.Pool;
+  settings: Pick<
+    Settings,
+    'DATABASE_URL' | 'RATE_LIMIT_PER_MINUTE' | 'TRUST_PROXY'
+  >;
   identifier: Identifier;
   clock?: Clock;
   deadlineMs?: number;
@@ -37,7 +39,6 @@ export interface AppOptions {
 
 export function buildApp({
   settings,
-  pool,
   identifier,
   clock = () => new Date(),
   deadlineMs = SCAN_DEADLINE_MS,
@@ -65,11 +66,16 @@ export function buildApp({
     errorResponseBuilder: () => new ApiError('rate_limited'),
   });
 
+  const pool = createPool(settings.DATABASE_URL);
+  // With its own pool, /health never waits behind the queries of scans.
+  const healthPool = createPool(settings.DATABASE_URL, 1);
+  app.addHook('onClose', () => Promise.all([pool.end(), healthPool.end()]));
+
   const allowanceRepository = createAllowanceRepository(pool, clock);
   const scanService = createScanService(identifier, allowanceRepository);
   app.register(identifyRoute, { scanService, deadlineMs });
   app.register(installRoute, { allowanceRepository });
-  app.register(healthRoute, { pool, identifier });
+  app.register(healthRoute, { pool: healthPool, identifier });
   app.register(privacyRoute);
 
   return app;

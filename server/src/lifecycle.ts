@@ -3,7 +3,6 @@ import type { FastifyInstance } from 'fastify';
 
 import { buildApp, type AppOptions } from './app';
 import { migrateDatabase } from './database/migrate';
-import { createPool } from './database/pool';
 import { prepareEncoders } from './encoders/prepareEncoders';
 import { startWorkerIdentifier } from './inference/workerIdentifier';
 import type { Settings } from './settings';
@@ -16,15 +15,12 @@ export async function prepareApp(
   await migrateDatabase(settings.DATABASE_URL);
   await prepareEncoders(settings.MODEL_DIRECTORY);
   const identifier = await startWorkerIdentifier(settings.MODEL_DIRECTORY);
-  const pool = createPool(settings.DATABASE_URL);
 
-  const app = buildApp({ settings, pool, identifier, logger });
+  const app = buildApp({ settings, identifier, logger });
   identifier.workerPool.on('error', (error) =>
     app.log.error(error, 'The identification worker failed.')
   );
-  app.addHook('onClose', async () => {
-    await Promise.all([identifier.workerPool.close(), pool.end()]);
-  });
+  app.addHook('onClose', () => identifier.workerPool.close());
   return app;
 }
 

@@ -12,3 +12,7 @@ export const UPLOAD_TIMEOUT_MS = 60_000;
 
 /** Bounds the memory that the photos of waiting requests occupy. */
 export const MAX_QUEUE_LENGTH = 32;
+
+/** The app's own uploads are far below this size. */
+export const LARGE_UPLOAD_BYTES = 1024 * 1024;
+export const MAX_LARGE_UPLOAD_COUNT = 12;

@@ -1,10 +1,8 @@
-import type { IdentificationResponse } from '@finfolio/contract';
 import assert from 'node:assert/strict';
 import { after, it } from 'node:test';
-import { setTimeout as sleep } from 'node:timers/promises';
 import sharp from 'sharp';
 
-import { postPhoto, readResult, scanPhoto } from './support/apiClient';
+import { scanPhoto } from './support/apiClient';
 import { runConcurrently } from './support/async';
 import { databaseUrl, insertInstall } from './support/migratedDatabase';
 import { createBlankJpeg, PERCH_JPEG } from './support/photos';
@@ -18,20 +16,6 @@ const replicaUrls = await runConcurrently(REPLICA_COUNT, () => {
   return server.waitForUrl();
 });
 const [url] = replicaUrls;
-
-/** Follows Retry-After, so that the result does not depend on CPU speed. */
-async function scanWithRetries(
-  serverUrl: string,
-  installId: string
-): Promise<IdentificationResponse> {
-  const response = await postPhoto(serverUrl, { installId });
-  const retryAfterSeconds = response.headers.get('retry-after');
-  if (retryAfterSeconds === null) {
-    return readResult(response);
-  }
-  await sleep(Number(retryAfterSeconds) * 1000);
-  return scanWithRetries(serverUrl, installId);
-}
 
 for (const [description, jpeg] of Object.entries({
   'a plain JPEG': PERCH_JPEG,
@@ -86,7 +70,7 @@ it('keeps the allowance exact across two processes', async () => {
   const installId = await insertInstall(7);
 
   const results = await runConcurrently(8, (index) =>
-    scanWithRetries(replicaUrls[index % REPLICA_COUNT], installId)
+    scanPhoto(replicaUrls[index % REPLICA_COUNT], { installId })
   );
 
   const remainingCounts = results

@@ -8,10 +8,11 @@ const DATABASE_TIMEOUT_MS = 5000;
  */
 function ignoreErrorEvent(): void {}
 
-export function createPool(databaseUrl: string): pg.Pool {
+export function createPool(databaseUrl: string, maxConnections = 10): pg.Pool {
   const pool = new pg.Pool({
     connectionString: databaseUrl,
     connectionTimeoutMillis: DATABASE_TIMEOUT_MS,
+    max: maxConnections,
     query_timeout: DATABASE_TIMEOUT_MS,
   });
   pool.on('error', ignoreErrorEvent);

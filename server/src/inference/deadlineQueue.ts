@@ -3,6 +3,9 @@ import type { Deadline } from '../http/deadline';
 
 const DURATION_SAMPLE_COUNT = 16;
 
+/** An accepted task still meets its deadline if tasks slow down this much. */
+const SAFETY_FACTOR = 1.25;
+
 interface Job {
   deadline: Deadline;
   run(): Promise<void>;
@@ -61,7 +64,7 @@ export class DeadlineQueue {
   }
 
   private rejectExcessJobs(): void {
-    const durationMs = this.estimateDurationMs();
+    const durationMs = this.getMeanDurationMs() * SAFETY_FACTOR;
     let position = 1;
     for (const job of this.waitingJobs) {
       const waitMs = position * durationMs;
@@ -96,7 +99,7 @@ export class DeadlineQueue {
   }
 
   /** Returns the mean duration of recent tasks, or 0 before the first. */
-  private estimateDurationMs(): number {
+  private getMeanDurationMs(): number {
     const totalMs = this.recentDurationsMs.reduce((sum, ms) => sum + ms, 0);
     return totalMs / Math.max(1, this.recentDurationsMs.length);
   }

@@ -9,6 +9,7 @@ import { finished } from 'node:stream';
 import { z } from 'zod';
 
 import { createDeadline } from '../http/deadline';
+import { limitLargeUploads } from '../http/largeUploadLimit';
 import { MAX_PHOTO_BYTES } from '../limits';
 import type { ScanService } from '../scan/scanService';
 import { errorResponseSchemas, installIdSchema } from './schemas';
@@ -26,6 +27,7 @@ export const identifyRoute: FastifyPluginAsyncZod<{
   scanService: ScanService;
   deadlineMs: number;
 }> = async (app, { scanService, deadlineMs }) => {
+  limitLargeUploads(app);
   app.removeAllContentTypeParsers();
   app.addContentTypeParser(
     'image/jpeg',

@@ -1,8 +1,6 @@
 import assert from 'node:assert/strict';
 import { it, type TestContext } from 'node:test';
 
-import type { AppOptions } from '../../src/app';
-import { createPool } from '../../src/database/pool';
 import {
   assertError,
   deleteInstall,
@@ -17,17 +15,14 @@ import {
   insertInstall,
 } from '../support/migratedDatabase';
 import { lockInstallRow } from '../support/rowLock';
-import { startTestApp } from '../support/testApp';
+import { startTestApp, type TestAppOptions } from '../support/testApp';
 
-async function startProxiedApp(
-  context: TestContext,
-  options?: Partial<AppOptions>
-) {
+async function startProxiedApp(context: TestContext, options?: TestAppOptions) {
   const proxy = await startDatabaseProxy(context, databaseUrl);
-  const pool = createPool(proxy.databaseUrl);
-  context.after(() => pool.end());
-  const { url } = await startTestApp(context, { pool, ...options });
-  // Leaves an idle connection in the pool for the outage to break.
+  const settings = { DATABASE_URL: proxy.databaseUrl };
+  const { url } = await startTestApp(context, { settings, ...options });
+  // Leaves an idle connection in each pool for the outage to break.
+  await deleteInstall(url, crypto.randomUUID());
   await fetch(`${url}/health`);
   return { url, ...proxy };
 }

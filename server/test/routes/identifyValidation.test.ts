@@ -15,16 +15,16 @@ import {
   type ScanOptions,
 } from '../support/apiClient';
 import { getUsedCount } from '../support/migratedDatabase';
-import { createBlankJpeg, PERCH_JPEG } from '../support/photos';
+import {
+  createBlankJpeg,
+  createPaddedJpeg,
+  PERCH_JPEG,
+} from '../support/photos';
 import { startTestApp } from '../support/testApp';
 
 const progressiveJpeg = await sharp(PERCH_JPEG)
   .jpeg({ progressive: true })
   .toBuffer();
-
-function padJpeg(byteCount: number): Buffer {
-  return Buffer.concat([PERCH_JPEG], byteCount);
-}
 
 function truncateJpeg(jpeg: Buffer, fraction: number): Buffer {
   return jpeg.subarray(0, Math.floor(jpeg.length * fraction));
@@ -69,7 +69,7 @@ const INVALID_REQUESTS: [string, ScanOptions, number, ApiErrorCode][] = [
   ],
   [
     'a body one byte over 5 MB',
-    { jpeg: padJpeg(MAX_PHOTO_BYTES + 1) },
+    { jpeg: createPaddedJpeg(MAX_PHOTO_BYTES + 1) },
     413,
     'body_too_large',
   ],
@@ -100,7 +100,7 @@ for (const [description, options, status, code] of INVALID_REQUESTS) {
 }
 
 for (const [description, jpeg] of Object.entries({
-  'exactly 5 MB': padJpeg(MAX_PHOTO_BYTES),
+  'exactly 5 MB': createPaddedJpeg(MAX_PHOTO_BYTES),
   'exactly 25 megapixels': await createBlankJpeg(5000, 5000),
 })) {
   it(`accepts a JPEG of ${description}`, async (context) => {
@@ -135,7 +135,7 @@ it('lets a client finish an oversized upload and read the 413', async (context) 
 
   const [[response]] = await Promise.all([
     once(request, 'response'),
-    once(request.end(padJpeg(6 * MAX_PHOTO_BYTES)), 'finish'),
+    once(request.end(createPaddedJpeg(6 * MAX_PHOTO_BYTES)), 'finish'),
   ]);
 
   assert.equal(response.statusCode, 413);

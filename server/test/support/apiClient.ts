@@ -6,6 +6,7 @@ import {
   type IdentificationResponse,
 } from '@finfolio/contract';
 import assert from 'node:assert/strict';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 import type { ApiErrorCode } from '../../src/apiError';
 import { PERCH_JPEG } from './photos';
@@ -48,11 +49,19 @@ export async function readResult(
   return identificationResponseSchema.parse(JSON.parse(body));
 }
 
+/** Follows Retry-After, so that the result does not depend on CPU speed. */
 export async function scanPhoto(
   serverUrl: string,
-  options?: ScanOptions
+  options?: ScanOptions,
+  retryCount = 10
 ): Promise<IdentificationResponse> {
-  return readResult(await postPhoto(serverUrl, options));
+  const response = await postPhoto(serverUrl, options);
+  const retryAfterSeconds = response.headers.get('retry-after');
+  if (retryAfterSeconds === null || retryCount === 0) {
+    return readResult(response);
+  }
+  await sleep(Number(retryAfterSeconds) * 1000);
+  return scanPhoto(serverUrl, options, retryCount - 1);
 }
 
 export function deleteInstall(

@@ -20,3 +20,8 @@ export function createBlankJpeg(
     .jpeg()
     .toBuffer();
 }
+
+/** Returns the perch, followed by zeros up to `byteCount`. */
+export function createPaddedJpeg(byteCount: number): Buffer {
+  return Buffer.concat([PERCH_JPEG], byteCount);
+}

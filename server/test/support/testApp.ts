@@ -2,17 +2,25 @@ import type { TestContext } from 'node:test';
 
 import { buildApp, type AppOptions } from '../../src/app';
 import { createFixedIdentifier } from './identifiers';
-import { pool } from './migratedDatabase';
+import { databaseUrl } from './migratedDatabase';
+
+export interface TestAppOptions extends Partial<Omit<AppOptions, 'settings'>> {
+  settings?: Partial<AppOptions['settings']>;
+}
 
 /** Serves the app on loopback, with a test identifier, until the test ends. */
 export async function startTestApp(
   context: TestContext,
-  options?: Partial<AppOptions>
+  { settings, ...options }: TestAppOptions = {}
 ) {
   const logLines: string[] = [];
   const app = buildApp({
-    settings: { RATE_LIMIT_PER_MINUTE: 1000, TRUST_PROXY: false },
-    pool,
+    settings: {
+      DATABASE_URL: databaseUrl,
+      RATE_LIMIT_PER_MINUTE: 1000,
+      TRUST_PROXY: false,
+      ...settings,
+    },
     identifier: createFixedIdentifier(),
     logger: { stream: { write: (line) => logLines.push(line) } },
     ...options,
