@@ -9,8 +9,9 @@ const RESTORE_STEPS = {
   pick: { label: 'Opening your export', start: 0, end: 0 },
   extract: { label: 'Unpacking your export', start: 0, end: 40 },
   validate: { label: 'Checking your catches', start: 40, end: 50 },
-  copy: { label: 'Restoring your photos', start: 50, end: 85 },
-  merge: { label: 'Restoring your catches', start: 85, end: 100 },
+  copy: { label: 'Restoring your photos', start: 50, end: 80 },
+  merge: { label: 'Restoring your catches', start: 80, end: 95 },
+  cleanup: { label: 'Finishing up', start: 95, end: 100 },
 };
 
 const STEPS = { ...EXPORT_STEPS, ...RESTORE_STEPS };

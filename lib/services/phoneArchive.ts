@@ -56,7 +56,8 @@ export function createPhoneArchive(
 
 /**
  * Zips a staging directory into a new file, because Android flattens a list of
- * files and appends to an existing zip.
+ * files and appends to an existing zip. Staging, zipping and the cleanup each
+ * report a third of the progress.
  */
 async function createZip(
   zipLibrary: ZipLibrary,
@@ -69,7 +70,7 @@ async function createZip(
   try {
     deleteIfExists(directory);
     await stageContents(stagingDirectory, contents, (fraction) =>
-      onProgress(fraction / 2)
+      onProgress(fraction / 3)
     );
     await runWithProgress(
       zipLibrary,
@@ -80,12 +81,18 @@ async function createZip(
           getNativePath(zipFile),
           nativeZip.NO_COMPRESSION
         ),
-      (fraction) => onProgress((1 + fraction) / 2)
+      (fraction) => onProgress((1 + fraction) / 3)
     );
   } catch (error) {
     deleteCacheEntry(directory);
     throw error;
   }
+  // File by file, since deleting a full directory would freeze the app.
+  await forEachWithProgress(
+    contents.files,
+    async ({ path }) => deleteCacheEntry(new File(stagingDirectory, path)),
+    (fraction) => onProgress((2 + fraction) / 3)
+  );
   deleteCacheEntry(stagingDirectory);
   return zipFile.uri;
 }

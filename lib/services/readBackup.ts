@@ -89,6 +89,7 @@ async function extractBackup(
   zip: PickedZip,
   onProgress: ProgressListener
 ): Promise<BackupEntries> {
+  onProgress(0);
   const entries = await zip
     .listEntries()
     .catch(rethrowAs({ reason: 'not_zip' }));

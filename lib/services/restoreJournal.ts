@@ -26,7 +26,10 @@ export interface RestoreServices extends Pick<
   Services,
   'archive' | 'database'
 > {
-  photoStorage: Pick<PhotoStorage, 'getUri' | 'storeFile' | 'deleteFile'>;
+  photoStorage: Pick<
+    PhotoStorage,
+    'getUri' | 'storeFile' | 'deleteFile' | 'deleteCacheFile'
+  >;
 }
 
 interface PhotoPlan {
@@ -50,7 +53,11 @@ export async function restoreJournal(
   }
   try {
     const backup = await readBackup(services.archive, zip, onProgress);
-    return await applyBackup(services, backup, onProgress);
+    const outcome = await applyBackup(services, backup, onProgress);
+    await deleteExtractedPhotos(services, backup, (fraction) =>
+      onProgress('cleanup', fraction)
+    );
+    return outcome;
   } finally {
     zip.deleteCacheFiles();
   }
@@ -158,4 +165,19 @@ async function mergeRecords(
       new Date().toISOString()
     ),
   };
+}
+
+/** Deleting a full directory is one synchronous call, which would freeze the app. */
+function deleteExtractedPhotos(
+  { photoStorage }: RestoreServices,
+  { catches }: Backup,
+  onProgress: ProgressListener
+): Promise<void> {
+  return forEachWithProgress(
+    catches
+      .flatMap(({ photoUri, thumbnailUri }) => [photoUri, thumbnailUri])
+      .filter((uri) => uri !== undefined),
+    async (uri) => photoStorage.deleteCacheFile(uri),
+    onProgress
+  );
 }
