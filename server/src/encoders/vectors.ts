@@ -13,7 +13,11 @@ export function scaleVector(
   vector: Float32Array,
   factor: number
 ): Float32Array {
-  return vector.map((value) => value * factor);
+  const result = new Float32Array(vector.length);
+  for (let index = 0; index < vector.length; index++) {
+    result[index] = vector[index] * factor;
+  }
+  return result;
 }
 
 export function normalizeVector(vector: Float32Array): Float32Array {
@@ -24,7 +28,11 @@ export function addVectors(
   first: Float32Array,
   second: Float32Array
 ): Float32Array {
-  return first.map((value, index) => value + second[index]);
+  const result = new Float32Array(first.length);
+  for (let index = 0; index < first.length; index++) {
+    result[index] = first[index] + second[index];
+  }
+  return result;
 }
 
 export function concatenateVectors(vectors: Float32Array[]): Float32Array {
@@ -47,4 +55,20 @@ export function splitRows(
   return Array.from({ length: values.length / rowLength }, (_, rowIndex) =>
     values.subarray(rowIndex * rowLength, (rowIndex + 1) * rowLength)
   );
+}
+
+export function subtractVectors(
+  first: Float32Array,
+  second: Float32Array
+): Float32Array {
+  return addVectors(first, scaleVector(second, -1));
+}
+
+export function convertVectorToBytes(vector: Float32Array): Buffer {
+  return Buffer.from(vector.buffer, vector.byteOffset, vector.byteLength);
+}
+
+/** Copies `bytes`, since a Float32Array needs an aligned offset. */
+export function convertBytesToVector(bytes: Uint8Array): Float32Array {
+  return new Float32Array(new Uint8Array(bytes).buffer);
 }

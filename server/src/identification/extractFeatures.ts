@@ -1,0 +1,41 @@
+import type { Encoders } from '../encoders/loadEncoders';
+import {
+  addVectors,
+  concatenateVectors,
+  normalizeVector,
+} from '../encoders/vectors';
+import { encodeImage, type RgbImage } from './image';
+import { cropFish, type LocatorHeads } from './locateFish';
+
+export interface PhotoFeatures {
+  /** SigLIP's embedding of the whole frame. */
+  frameEmbedding: Float32Array;
+  /** SigLIP's embedding of the frame and the crop, to compare with prompts. */
+  combinedEmbedding: Float32Array;
+  /** The SigLIP and DINOv2 embeddings of the crop, for the fitted heads. */
+  cropFeatures: Float32Array;
+}
+
+export async function extractFeatures(
+  encoders: Encoders,
+  locatorHeads: LocatorHeads,
+  image: RgbImage
+): Promise<PhotoFeatures> {
+  const [siglipFrame] = await encodeImage(encoders.siglip, image);
+  const crop = await cropFish(encoders.locator, locatorHeads, image);
+  const [siglipCrop] = await encodeImage(encoders.siglip, crop);
+  const [dinoCrop] = await encodeImage(encoders.dino, crop);
+
+  const frameEmbedding = normalizeVector(siglipFrame);
+  const cropEmbedding = normalizeVector(siglipCrop);
+  return {
+    frameEmbedding,
+    combinedEmbedding: normalizeVector(
+      addVectors(frameEmbedding, cropEmbedding)
+    ),
+    cropFeatures: concatenateVectors([
+      cropEmbedding,
+      normalizeVector(dinoCrop),
+    ]),
+  };
+}

@@ -1,0 +1,41 @@
+import { Presets, SingleBar } from 'cli-progress';
+import { readFile } from 'node:fs/promises';
+import pMap from 'p-map';
+
+import { decodePhoto, type RgbImage } from '../../src/identification/image';
+import type { LabelledPhoto } from './manifest';
+
+/** Lets sharp prepare the next photos while an encoder runs. */
+const CONCURRENCY = 4;
+const LOG_INTERVAL_MS = 30_000;
+
+/** Decodes each photo and maps it, with a progress bar titled `title`. */
+export async function mapPhotos<Result>(
+  title: string,
+  photos: LabelledPhoto[],
+  mapImage: (image: RgbImage, photo: LabelledPhoto) => Promise<Result>
+): Promise<Result[]> {
+  const progressBar = new SingleBar(
+    {
+      format: `${title} {bar} {value}/{total}`,
+      noTTYOutput: true,
+      notTTYSchedule: LOG_INTERVAL_MS,
+    },
+    Presets.shades_classic
+  );
+  progressBar.start(photos.length, 0);
+  try {
+    return await pMap(
+      photos,
+      async (photo) => {
+        const image = await decodePhoto(await readFile(photo.filePath));
+        const result = await mapImage(image, photo);
+        progressBar.increment();
+        return result;
+      },
+      { concurrency: CONCURRENCY }
+    );
+  } finally {
+    progressBar.stop();
+  }
+}
