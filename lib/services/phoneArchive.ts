@@ -132,7 +132,9 @@ function openZip(zipLibrary: ZipLibrary, zipFile: File): PickedZip {
       deleteCacheEntry(zipFile);
     },
 
-    getExtractedUri: (entryPath) => Paths.join(directory, entryPath),
+    // Paths.join leaves these characters, which java.net.URI rejects on Android.
+    getExtractedUri: (entryPath) =>
+      Paths.join(directory, entryPath).replace(/[[\]|^]/g, encodeURIComponent),
 
     deleteCacheFiles() {
       deleteCacheEntry(zipFile);

@@ -152,10 +152,10 @@ describe('a picked zip', () => {
   });
 
   it('percent-encodes the URI of an entry', async () => {
-    const pickedZip = await pickZipWith('100% #1/a.txt');
+    const pickedZip = await pickZipWith('100% [#1]/a.txt');
 
-    expect(pickedZip.getExtractedUri('100% #1/a.txt')).toBe(
-      'file:///mock/cache/Finfolio/restore/100%25%20%231/a.txt'
+    expect(pickedZip.getExtractedUri('100% [#1]/a.txt')).toBe(
+      'file:///mock/cache/Finfolio/restore/100%25%20%5B%231%5D/a.txt'
     );
   });
 });
