@@ -57,7 +57,8 @@ async function openMigratedConnection(
     await syncSpeciesTable(connection);
     return connection;
   } catch (error) {
-    await connection.closeAsync();
+    // A failure to close must not replace the error that names the cause.
+    await connection.closeAsync().catch(() => {});
     throw error;
   }
 }
