@@ -1,4 +1,3 @@
-import { useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import {
@@ -16,7 +15,7 @@ import { exportJournal } from '@/lib/services/exportJournal';
 import { restoreJournal } from '@/lib/services/restoreJournal';
 import { announceAchievements } from '@/lib/services/toast';
 
-import { catchKeys } from './useCatches';
+import { useInvalidateCatches } from './useCatches';
 import { useExclusiveAction } from './useExclusiveAction';
 import { useServices } from './useServices';
 
@@ -32,7 +31,7 @@ interface BackupControls {
 /** Runs one export or restore at a time, and ignores calls meanwhile. */
 export function useBackup(): BackupControls {
   const services = useServices();
-  const queryClient = useQueryClient();
+  const invalidateCatches = useInvalidateCatches();
   // Primitive values, so that React skips the many reports that change nothing.
   const [label, setLabel] = useState('');
   const [fraction, setFraction] = useState(0);
@@ -61,7 +60,7 @@ export function useBackup(): BackupControls {
     try {
       const outcome = await restoreJournal(services, reportProgress);
       if (outcome) {
-        void queryClient.invalidateQueries({ queryKey: catchKeys.all });
+        invalidateCatches();
         announceAchievements(outcome.earnedAchievements);
         setNotice(describeRestoreOutcome(outcome));
       }

@@ -119,7 +119,7 @@ export function useDeleteCatch() {
 }
 
 /** The refetch is not awaited, so a save never waits for a long list. */
-function useInvalidateCatches(): () => void {
+export function useInvalidateCatches(): () => void {
   const queryClient = useQueryClient();
   return () => void queryClient.invalidateQueries({ queryKey: catchKeys.all });
 }

@@ -19,13 +19,6 @@ import { emitProgress, unzip } from '@/test/mocks/zipArchive';
 import { advanceTime } from '@/test/support/actions';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const PENDING_PROMISE = new Promise<never>(() => {});
 
 async function renderBackupHook() {

@@ -29,13 +29,15 @@ jest.mock('@react-native-community/netinfo', () =>
 );
 jest.mock('expo-camera', () => jest.requireActual('../mocks/camera'));
 jest.mock('expo-crypto', () => jest.requireActual('node:crypto'));
+jest.mock('expo-document-picker', () =>
+  jest.requireActual('../mocks/documentPicker')
+);
 jest.mock('expo-image-manipulator', () =>
   jest.requireActual('../mocks/imageManipulator')
 );
 jest.mock('expo-image-picker', () =>
   jest.requireActual('../mocks/imagePicker')
 );
-
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
 jest.mock('expo-web-browser', () => ({
   openBrowserAsync: jest.fn(async () => {}),
@@ -43,6 +45,9 @@ jest.mock('expo-web-browser', () => ({
 jest.mock('react-native-maps', () => jest.requireActual('../mocks/maps'));
 jest.mock('react-native-view-shot', () =>
   jest.requireActual('../mocks/viewShot')
+);
+jest.mock('react-native-zip-archive', () =>
+  jest.requireActual('../mocks/zipArchive')
 );
 
 beforeEach(async () => {

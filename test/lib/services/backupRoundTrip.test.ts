@@ -20,13 +20,6 @@ import {
 } from '@/test/support/backup';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const speciesId = fc.constantFrom(...CATALOG.map(({ id }) => id));
 const lengthCm = fc.option(fc.double({ min: 0.1, max: 1000, noNaN: true }));
 const timestamp = fc

@@ -13,10 +13,6 @@ import { listFiles } from '@/test/support/imageFiles';
 import { storeCatches } from '@/test/support/storedCatches';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const record = buildCatch(MALMO);
 const thumbnailPath = getThumbnailPath(record.photoPath);
 let services: Services;

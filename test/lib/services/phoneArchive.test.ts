@@ -18,13 +18,6 @@ import {
 } from '@/test/mocks/zipArchive';
 import { listFiles } from '@/test/support/imageFiles';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const CONTENTS: ZipContents = {
   fileName: 'export.zip',
   textFile: { path: 'journal.json', text: '{}' },

@@ -14,13 +14,6 @@ import { listFiles } from '@/test/support/imageFiles';
 import { storeCatches } from '@/test/support/storedCatches';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const EARLIER = '2026-05-01T08:00:00.000Z';
 const LATER = '2026-07-01T08:00:00.000Z';
 

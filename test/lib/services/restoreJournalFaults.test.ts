@@ -21,13 +21,6 @@ import { listFiles } from '@/test/support/imageFiles';
 import { storeCatches } from '@/test/support/storedCatches';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const FAULT = new Error('Injected fault');
 
 const savedCatch = buildCatch();

@@ -13,13 +13,6 @@ import {
 import { storeCatches } from '@/test/support/storedCatches';
 import { createTestServices } from '@/test/support/testServices';
 
-jest.mock('expo-document-picker', () =>
-  jest.requireActual('@/test/mocks/documentPicker')
-);
-jest.mock('react-native-zip-archive', () =>
-  jest.requireActual('@/test/mocks/zipArchive')
-);
-
 const record = buildCatch();
 const { photoPath } = record;
 const thumbnailPath = getThumbnailPath(photoPath);
