@@ -12,6 +12,9 @@ export const PERCH_JPEG: Buffer = await sharp(PERCH_DRAWING_PATH)
   .jpeg({ quality: 70 })
   .toBuffer();
 
+/** The model does not tell these two similar species apart in a drawing. */
+export const PERCH_ID_PATTERN = /^(european|yellow)-perch$/;
+
 export function createBlankJpeg(
   width: number,
   height: number
