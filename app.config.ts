@@ -24,7 +24,12 @@ const config: ExpoConfig = {
   ios: {
     bundleIdentifier: APPLICATION_ID,
     config: { usesNonExemptEncryption: false },
-    infoPlist: { NSLocationDefaultAccuracyReduced: true },
+    infoPlist: {
+      NSLocationDefaultAccuracyReduced: true,
+      // Without it, "Save Image" in the share sheet crashes the app.
+      NSPhotoLibraryAddUsageDescription:
+        'Finfolio saves your poster to your photos when you ask it to.',
+    },
   },
   android: {
     package: APPLICATION_ID,

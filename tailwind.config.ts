@@ -3,7 +3,7 @@ import type { Config } from 'tailwindcss';
 import { colors, fontFamilies } from './lib/theme';
 
 export default {
-  content: { relative: true, files: ['./{app,components,dev}/**/*.tsx'] },
+  content: ['./{app,components}/**/*.tsx'],
   // eslint-disable-next-line @typescript-eslint/no-require-imports -- The preset has no type declarations.
   presets: [require('nativewind/preset')],
   darkMode: 'class',

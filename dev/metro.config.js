@@ -10,9 +10,11 @@ config.watchFolders = [repositoryRoot];
 // expo-sqlite runs as WebAssembly in the browser.
 config.resolver.assetExts.push('wasm');
 
+// Start Expo in this directory: from any other working directory, NativeWind
+// leaves its styles out of the phone bundles.
 module.exports = withNativeWind(config, {
   input: path.join(repositoryRoot, 'global.css'),
-  configPath: path.join(repositoryRoot, 'tailwind.config.ts'),
+  configPath: './tailwind.config.ts',
   inlineRem: 16,
   disableTypeScriptGeneration: true,
 });

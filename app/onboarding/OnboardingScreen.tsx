@@ -77,23 +77,25 @@ export function OnboardingScreen() {
         {PANELS.map(({ Artwork, title, text }, index) => (
           <ScrollView
             key={title}
-            aria-hidden={index !== panelIndex}
+
             bounces={false}
             style={{ width }}
             contentContainerClassName="grow"
           >
-            <WaterScene className="grow px-4 pb-2 pt-16">
-              <View className="w-full" style={{ paddingTop: insets.top }}>
-                <Artwork />
+            <View aria-hidden={index !== panelIndex} className="grow">
+              <WaterScene className="grow px-4 pb-2 pt-16">
+                <View className="w-full" style={{ paddingTop: insets.top }}>
+                  <Artwork />
+                </View>
+              </WaterScene>
+              <View className="min-h-40 gap-2 px-5 pt-5">
+                <AppText role="heading" variant="title" className="text-center">
+                  {title}
+                </AppText>
+                <MutedText variant="body" className="text-center">
+                  {text}
+                </MutedText>
               </View>
-            </WaterScene>
-            <View className="min-h-40 gap-2 px-5 pt-5">
-              <AppText role="heading" variant="title" className="text-center">
-                {title}
-              </AppText>
-              <MutedText variant="body" className="text-center">
-                {text}
-              </MutedText>
             </View>
           </ScrollView>
         ))}

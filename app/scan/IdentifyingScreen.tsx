@@ -8,6 +8,7 @@ import { FittedPhoto } from '@/components/catch/FittedPhoto';
 import { AppText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';
 import { FrameCorners } from '@/components/scan/FrameCorners';
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
 import { useIdentification } from '@/hooks/useIdentification';
 import { IdentifyError } from '@/lib/services/identifier';
@@ -84,6 +85,8 @@ export function IdentifyingScreen({
   useEffect(() => () => releasePhoto(), []);
 
   const { title, message } = error ? getFailureText(error) : PENDING_TEXT;
+  useAnnouncement(title);
+
   return (
     <SafeAreaView style={{ flex: 1, backgroundColor: colors.primary.dark }}>
       <View className="flex-1 gap-5 p-4">
@@ -91,7 +94,7 @@ export function IdentifyingScreen({
           <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
           {!error && <FrameCorners />}
         </View>
-        <View accessible aria-live="polite" className="gap-1">
+        <View accessible className="gap-1">
           {!error && (
             <ActivityIndicator
               size="large"

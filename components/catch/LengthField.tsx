@@ -1,6 +1,6 @@
 import { getSpecies } from '@finfolio/contract';
 import { useController, useWatch } from 'react-hook-form';
-import { TextInput, View } from 'react-native';
+import { Platform, TextInput, View } from 'react-native';
 
 import { AppText, MutedText } from '@/components/common/AppText';
 import { FieldError } from '@/components/common/FieldError';
@@ -15,6 +15,12 @@ import {
 import { parseLength } from '@/lib/domain/parseLength';
 import { useLengthUnit } from '@/lib/store/settingsStore';
 import { colors } from '@/lib/theme';
+
+/** Fractions of an inch need a space and a slash. */
+const KEYBOARD_TYPES = {
+  cm: 'decimal-pad',
+  in: Platform.OS === 'ios' ? 'numbers-and-punctuation' : 'phone-pad',
+} as const;
 
 function getLengthWarning(
   lengthText: string,
@@ -67,10 +73,7 @@ export function LengthField() {
           onBlur={onBlur}
           placeholder="Optional"
           placeholderTextColor={colors.muted.DEFAULT}
-          // Fractions of an inch need a space and a slash.
-          keyboardType={
-            unit === 'cm' ? 'decimal-pad' : 'numbers-and-punctuation'
-          }
+          keyboardType={KEYBOARD_TYPES[unit]}
           returnKeyType="done"
           autoCorrect={false}
           selectTextOnFocus

@@ -1,15 +1,17 @@
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { colors } from '@/lib/theme';
 
 import { AppText } from './AppText';
 
 export function FieldError({ message }: { message?: string }) {
+  useAnnouncement(message);
   if (!message) {
     return null;
   }
   return (
     <AppText
       role="alert"
-      aria-live="polite"
+
       variant="captionStrong"
       color={colors.destructive.DEFAULT}
     >

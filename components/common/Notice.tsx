@@ -3,6 +3,7 @@ import Info from 'lucide-react-native/icons/info';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { View } from 'react-native';
 
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { tones, type Tone } from '@/lib/theme';
 
 import { AppText } from './AppText';
@@ -20,13 +21,14 @@ export function Notice({
   tone = 'warning',
   icon,
 }: NoticeProps) {
+  useAnnouncement(title);
   const { foreground, background } = tones[tone];
   const isProblem = tone === 'warning' || tone === 'destructive';
   const Icon = icon ?? (isProblem ? TriangleAlert : Info);
   return (
     <View
       accessible
-      aria-live="polite"
+
       className="flex-row gap-2.5 rounded-2xl p-3"
       style={{ backgroundColor: background }}
     >

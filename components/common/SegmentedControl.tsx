@@ -35,6 +35,8 @@ export function SegmentedControl<Value extends string>({
             className="min-h-12 min-w-12 grow p-1 active:opacity-70"
           >
             <View
+              // Android drops the radius of a flattened view that gains a colour.
+              collapsable={false}
               className={`grow items-center justify-center rounded-xl px-2 ${isSelected ? 'bg-primary' : 'bg-transparent'}`}
             >
               <AppText

@@ -4,7 +4,7 @@ import {
 } from '@react-navigation/bottom-tabs';
 import { LinearGradient } from 'expo-linear-gradient';
 import { use } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { Platform, Pressable, StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components/common/AppText';
 import { playTapHaptic } from '@/lib/services/haptics';
@@ -34,6 +34,13 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
   },
 });
+
+/** VoiceOver has no trait for the tab role, so on iOS a tab is a button. */
+function getTabAccessibilityProps(name: string) {
+  return Platform.OS === 'ios'
+    ? ({ role: 'button', 'aria-label': `${name}, tab` } as const)
+    : ({ role: 'tab', 'aria-label': name } as const);
+}
 
 export function TabBar({
   state,
@@ -67,8 +74,7 @@ export function TabBar({
         return (
           <Pressable
             key={route.key}
-            role="tab"
-            aria-label={route.name}
+            {...getTabAccessibilityProps(route.name)}
             aria-selected={isFocused}
             onPress={() => openTab(route.name)}
             className="flex-1 items-center justify-end pb-1 active:opacity-70"
@@ -88,6 +94,8 @@ export function TabBar({
               </View>
             ) : (
               <View
+                // Android drops the radius of a flattened view that gains a colour.
+                collapsable={false}
                 className={`mb-1 rounded-full px-3 py-1 ${isFocused ? 'bg-accent-soft' : 'bg-transparent'}`}
               >
                 {icon}

@@ -40,7 +40,7 @@ export function PrivacyArtwork() {
 
 export function AllowanceArtwork() {
   return (
-    <View className="w-full flex-row flex-wrap justify-center gap-x-4 gap-y-1">
+    <View className="w-full flex-row flex-wrap items-center justify-center gap-x-4 gap-y-1">
       {SAMPLE_SPECIES_IDS.map((speciesId) => (
         <SpeciesIllustration
           key={speciesId}

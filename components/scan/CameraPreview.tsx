@@ -33,6 +33,12 @@ export function CameraPreview({
     setWidth(Math.min(layout.width, layout.height * ASPECT_RATIO));
   }
 
+  function handleMountError() {
+    // iOS can report the error after onCameraReady.
+    onReadyChange(null);
+    setHasMountError(true);
+  }
+
   if (hasMountError) {
     return (
       <View className="p-4">
@@ -57,7 +63,7 @@ export function CameraPreview({
           animateShutter={false}
           responsiveOrientationWhenOrientationLocked
           onCameraReady={() => onReadyChange(cameraRef.current)}
-          onMountError={() => setHasMountError(true)}
+          onMountError={handleMountError}
         />
         <FrameCorners />
       </View>

@@ -30,7 +30,8 @@ async function startDev(): Promise<void> {
     [
       'exec node --import tsx dev/server/devServer.ts',
       {
-        command: `exec expo start dev --port ${settings.RCT_METRO_PORT}`,
+        command: `exec expo start --port ${settings.RCT_METRO_PORT}`,
+        cwd: 'dev',
         env: { EXPO_PUBLIC_DEV_SERVER_PORT: settings.PORT },
       },
     ],

@@ -68,6 +68,7 @@ test('iOS has only the usage descriptions that the app needs', () => {
     'NSCameraUsageDescription',
     'NSLocationWhenInUseUsageDescription',
     'NSMotionUsageDescription',
+    'NSPhotoLibraryAddUsageDescription',
     'NSPhotoLibraryUsageDescription',
   ]);
 });

@@ -13,6 +13,11 @@ export interface Geocoder {
 export const phoneGeocoder: Geocoder = {
   async requestPermission() {
     const { granted } = await Location.requestForegroundPermissionsAsync();
+    if (granted) {
+      // Android's "turn on location" dialog would otherwise count against the
+      // timeout of the fix.
+      await Location.enableNetworkProviderAsync();
+    }
     return granted;
   },
   async getPosition() {

@@ -1,5 +1,5 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AppState } from 'react-native';
+import { AppState, Platform } from 'react-native';
 
 /** Each step lets one round of promises, timers and effects run. */
 const STEP_COUNT = 5;
@@ -28,7 +28,9 @@ export function pressButton(name: string | RegExp): Promise<void> {
 }
 
 export function openTab(name: string): Promise<void> {
-  return pressControl('tab', name);
+  return Platform.OS === 'ios'
+    ? pressButton(`${name}, tab`)
+    : pressControl('tab', name);
 }
 
 /** Presses five times before the app can render again. */

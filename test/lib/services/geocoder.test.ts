@@ -12,6 +12,7 @@ import {
 jest.mock('expo-location', () => ({
   Accuracy: jest.requireActual('expo-location').Accuracy,
   requestForegroundPermissionsAsync: jest.fn(),
+  enableNetworkProviderAsync: jest.fn(),
   getCurrentPositionAsync: jest.fn(),
   reverseGeocodeAsync: jest.fn(),
   geocodeAsync: jest.fn(),
@@ -31,6 +32,16 @@ describe('phoneGeocoder', () => {
       expect(await phoneGeocoder.requestPermission()).toBe(granted);
     }
   );
+
+  it('asks to turn location on along with the permission', async () => {
+    locationMock.requestForegroundPermissionsAsync.mockResolvedValue({
+      granted: true,
+    });
+
+    await phoneGeocoder.requestPermission();
+
+    expect(locationMock.enableNetworkProviderAsync).toHaveBeenCalledTimes(1);
+  });
 
   it('returns one fix of low accuracy', async () => {
     locationMock.getCurrentPositionAsync.mockResolvedValue({
