@@ -92,8 +92,12 @@ function buildFilterConditions({
   cityCentre,
   searchQuery = '',
 }: CatchFilter): Condition[] {
+  // The longest term is usually the rarest, so it rejects a row soonest.
+  const terms = splitSearchTerms(searchQuery).sort(
+    (first, second) => second.length - first.length
+  );
   // Unlike LIKE, instr has no wildcards, so % and _ are plain text.
-  const conditions: Condition[] = splitSearchTerms(searchQuery).map((term) => ({
+  const conditions: Condition[] = terms.map((term) => ({
     sql: `(instr(search_text, ?) OR species_id IN
             (SELECT id FROM species WHERE instr(species.search_text, ?)))`,
     parameters: [term, term],
