@@ -1,5 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 import { useMutation } from '@tanstack/react-query';
+import { useEffect, useRef } from 'react';
 
 import type { City } from '@/lib/domain/city';
 import { resolveCity } from '@/lib/services/resolveCity';
@@ -7,27 +8,37 @@ import { showToast } from '@/lib/services/toast';
 
 import { useServices } from './useServices';
 
-/** `onResolved` is not called after `cancelLookup` or an unmount. */
+/** `cancelLookup` or an unmount ends the lookup without calling `onResolved`. */
 export function useCityLookup(onResolved: (city: City) => void) {
   const { geocoder } = useServices();
+  const controllerRef = useRef<AbortController>(null);
   const lookup = useMutation({
     // Android's geocoder blocks a shared thread: one lookup at a time, none offline.
     scope: { id: 'cityLookup' },
-    mutationFn: async () => {
+    mutationFn: async (signal: AbortSignal) => {
       const { isConnected } = await NetInfo.fetch();
       if (isConnected === false) {
         throw new Error('Geocoding needs a network connection');
       }
-      return resolveCity(geocoder);
+      return resolveCity(geocoder, signal);
     },
   });
 
+  useEffect(() => () => controllerRef.current?.abort(), []);
+
   function startLookup(): void {
-    lookup.mutate(undefined, {
+    controllerRef.current?.abort();
+    controllerRef.current = new AbortController();
+    lookup.mutate(controllerRef.current.signal, {
       onSuccess: (city) => onResolved(city),
       onError: () => showToast('error', 'Location unavailable'),
     });
   }
 
-  return { status: lookup.status, startLookup, cancelLookup: lookup.reset };
+  function cancelLookup(): void {
+    controllerRef.current?.abort();
+    lookup.reset();
+  }
+
+  return { status: lookup.status, startLookup, cancelLookup };
 }

@@ -116,3 +116,28 @@ describe('resolveCity', () => {
     expect(await city).toMatchObject({ label: CITY_LABEL });
   });
 });
+
+describe('an aborted lookup', () => {
+  it('requests no permission', async () => {
+    const requestPermission = jest.fn();
+    const geocoder = createFakeGeocoder({ requestPermission });
+    const controller = new AbortController();
+    controller.abort();
+
+    await Promise.allSettled([resolveCity(geocoder, controller.signal)]);
+
+    expect(requestPermission).not.toHaveBeenCalled();
+  });
+
+  it('sends no position to the geocoder', async () => {
+    const reverseGeocode = jest.fn();
+    const geocoder = createFakeGeocoder({ reverseGeocode });
+    const controller = new AbortController();
+    const lookup = resolveCity(geocoder, controller.signal);
+
+    controller.abort();
+    await Promise.allSettled([lookup]);
+
+    expect(reverseGeocode).not.toHaveBeenCalled();
+  });
+});
