@@ -1,4 +1,5 @@
-import { useState } from 'react';
+import { useQueryClient } from '@tanstack/react-query';
+import { useShallow } from 'zustand/react/shallow';
 
 import {
   describeExportError,
@@ -8,71 +9,67 @@ import {
 } from '@/lib/domain/backupNotice';
 import {
   computeBackupProgress,
-  type BackupProgress,
   type BackupStep,
 } from '@/lib/domain/backupProgress';
 import { exportJournal } from '@/lib/services/exportJournal';
 import { restoreJournal } from '@/lib/services/restoreJournal';
 import { announceAchievements } from '@/lib/services/toast';
+import { useBackupStore } from '@/lib/store/backupStore';
 
-import { useInvalidateCatches } from './useCatches';
-import { useExclusiveAction } from './useExclusiveAction';
+import { catchKeys } from './useCatches';
 import { useServices } from './useServices';
 
-interface BackupControls {
-  exportJournal(): void;
-  restoreJournal(): void;
-  /** Set while either runs, including the share sheet and the picker. */
-  progress: BackupProgress | null;
-  /** The last outcome. A share has none, since a cancelled one resolves too. */
-  notice: BackupNotice | null;
-}
-
 /** Runs one export or restore at a time, and ignores calls meanwhile. */
-export function useBackup(): BackupControls {
+export function useBackup() {
   const services = useServices();
-  const invalidateCatches = useInvalidateCatches();
-  // Primitive values, so that React skips the many reports that change nothing.
-  const [label, setLabel] = useState('');
-  const [fraction, setFraction] = useState(0);
-  const [notice, setNotice] = useState<BackupNotice | null>(null);
+  const queryClient = useQueryClient();
+  // useShallow skips the many progress reports that change nothing.
+  const progress = useBackupStore(useShallow((state) => state.progress));
+  const notice = useBackupStore((state) => state.notice);
 
-  const { run, isRunning } = useExclusiveAction((task: () => Promise<void>) => {
-    setNotice(null);
-    return task();
-  });
-
-  function reportProgress(step: BackupStep, stepFraction: number): void {
-    const progress = computeBackupProgress(step, stepFraction);
-    setLabel(progress.label);
-    setFraction(progress.fraction);
+  async function runExport(): Promise<BackupNotice | null> {
+    await exportJournal(services, reportProgress);
+    return null;
   }
 
-  async function runExport(): Promise<void> {
-    try {
-      await exportJournal(services, reportProgress);
-    } catch (error) {
-      setNotice(describeExportError(error));
+  async function runRestore(): Promise<BackupNotice | null> {
+    const outcome = await restoreJournal(services, reportProgress);
+    if (!outcome) {
+      return null;
     }
-  }
-
-  async function runRestore(): Promise<void> {
-    try {
-      const outcome = await restoreJournal(services, reportProgress);
-      if (outcome) {
-        invalidateCatches();
-        announceAchievements(outcome.earnedAchievements);
-        setNotice(describeRestoreOutcome(outcome));
-      }
-    } catch (error) {
-      setNotice(describeRestoreError(error));
-    }
+    // A reset replaces unchanged records too, so their missing photos load again.
+    queryClient.resetQueries({ queryKey: catchKeys.all });
+    announceAchievements(outcome.earnedAchievements);
+    return describeRestoreOutcome(outcome);
   }
 
   return {
-    exportJournal: () => void run(runExport),
-    restoreJournal: () => void run(runRestore),
-    progress: isRunning ? { label, fraction } : null,
+    exportJournal: () =>
+      void runTask('collect', () => runExport().catch(describeExportError)),
+    restoreJournal: () =>
+      void runTask('pick', () => runRestore().catch(describeRestoreError)),
+    progress,
     notice,
   };
+}
+
+async function runTask(
+  firstStep: BackupStep,
+  task: () => Promise<BackupNotice | null>
+): Promise<void> {
+  if (useBackupStore.getState().progress) {
+    return;
+  }
+  useBackupStore.setState({
+    progress: computeBackupProgress(firstStep, 0),
+    notice: null,
+  });
+  const notice = await task();
+  useBackupStore.setState({ progress: null, notice });
+}
+
+function reportProgress(step: BackupStep, stepFraction: number): void {
+  useBackupStore.setState({
+    progress: computeBackupProgress(step, stepFraction),
+  });
 }

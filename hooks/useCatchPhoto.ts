@@ -1,18 +1,21 @@
 import { useState } from 'react';
 
+import type { Catch } from '@/lib/domain/catch';
 import { getThumbnailPath } from '@/lib/domain/photo';
 
 import { useServices } from './useServices';
 
 /** The URIs of a saved photo. Pass `markMissing` to the image's `onError`. */
-export function useCatchPhoto(photoPath: string) {
+export function useCatchPhoto(record: Catch) {
   const { photoStorage } = useServices();
-  // A path and not a flag, because lists recycle a row for other catches.
-  const [missingPath, setMissingPath] = useState<string | null>(null);
+  // Not a flag: lists recycle a row, and a restore can bring the file back.
+  const [failedRecord, setFailedRecord] = useState<Catch | null>(null);
   return {
-    uri: photoStorage.getUri(photoPath),
-    thumbnailUri: photoStorage.getUri(getThumbnailPath(photoPath)),
-    isMissing: missingPath === photoPath,
-    markMissing: () => setMissingPath(photoPath),
+    photo: {
+      photoUri: photoStorage.getUri(record.photoPath),
+      thumbnailUri: photoStorage.getUri(getThumbnailPath(record.photoPath)),
+    },
+    isMissing: failedRecord === record,
+    markMissing: () => setFailedRecord(record),
   };
 }

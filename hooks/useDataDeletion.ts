@@ -4,12 +4,13 @@ import { useCallback, useEffect } from 'react';
 
 import { showToast } from '@/lib/services/toast';
 import { useAllowanceStore } from '@/lib/store/allowanceStore';
+import { useBackupStore } from '@/lib/store/backupStore';
 import {
   addPendingDeletion,
   removePendingDeletion,
   usePendingDeletionStore,
 } from '@/lib/store/pendingDeletionStore';
-import { clearStoredSettings } from '@/lib/store/persistence';
+import { clearAsyncStorage } from '@/lib/store/persistence';
 import {
   createDefaultSettings,
   updateSettings,
@@ -33,9 +34,10 @@ export function useDeleteAllData() {
       await photoStorage.deleteAllFiles();
       await photoStorage.clearCache();
       await Promise.all([Image.clearMemoryCache(), Image.clearDiskCache()]);
-      await clearStoredSettings();
+      await clearAsyncStorage();
       addPendingDeletion(useSettingsStore.getState().installId);
       useAllowanceStore.setState({ allowance: null });
+      useBackupStore.setState({ notice: null });
       updateSettings(createDefaultSettings());
     },
     onSuccess: () =>

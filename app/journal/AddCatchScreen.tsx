@@ -20,9 +20,7 @@ export function AddCatchScreen({ navigation, route }: ScreenProps<'AddCatch'>) {
       />
       <CatchFormBody
         catchForm={catchForm}
-        photo={
-          <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
-        }
+        photo={<FittedPhoto photo={photo} />}
         speciesField={<SpeciesField />}
         cityField={<AddCityField photo={photo} />}
         saveLabel="Save to journal"

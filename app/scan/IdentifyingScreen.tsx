@@ -91,7 +91,7 @@ export function IdentifyingScreen({
     <SafeAreaView style={{ flex: 1, backgroundColor: colors.primary.dark }}>
       <View className="flex-1 gap-5 p-4">
         <View className="flex-1 overflow-hidden rounded-3xl">
-          <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
+          <FittedPhoto photo={photo} />
           {!error && <FrameCorners />}
         </View>
         <View accessible className="gap-1">

@@ -14,14 +14,11 @@ import { ScreenHeader } from '@/components/common/ScreenHeader';
 
 /** The Result of a `not_fish` answer. */
 export function NotFishScreen({ navigation, route }: ScreenProps<'NotFish'>) {
-  const { photoUri, thumbnailUri } = route.params.photo;
   return (
     <View className="flex-1">
       <ScreenHeader label="Result" title="No match" />
       <ScrollView contentContainerClassName="p-4">
-        <HeroLayout
-          hero={<FittedPhoto uri={photoUri} thumbnailUri={thumbnailUri} />}
-        >
+        <HeroLayout hero={<FittedPhoto photo={route.params.photo} />}>
           <Card className="items-center gap-2 p-4">
             <IconCircle icon={FishOff} tone="warning" />
             <AppText role="heading" variant="heading" className="text-center">

@@ -28,9 +28,7 @@ export function ResultScreen({ navigation, route }: ScreenProps<'Result'>) {
       />
       <CatchFormBody
         catchForm={catchForm}
-        photo={
-          <FittedPhoto uri={photo.photoUri} thumbnailUri={photo.thumbnailUri} />
-        }
+        photo={<FittedPhoto photo={photo} />}
         speciesField={
           <SpeciesField candidates={[suggestion, ...alternatives]}>
             <SuggestionDetails

@@ -21,9 +21,7 @@ export function CatchPhoto({
   isThumbnail = false,
   onDisplay,
 }: CatchPhotoProps) {
-  const { uri, thumbnailUri, isMissing, markMissing } = useCatchPhoto(
-    record.photoPath
-  );
+  const { photo, isMissing, markMissing } = useCatchPhoto(record);
 
   if (isMissing) {
     return (
@@ -39,7 +37,7 @@ export function CatchPhoto({
   if (isThumbnail) {
     return (
       <Image
-        source={{ uri: thumbnailUri }}
+        source={{ uri: photo.thumbnailUri }}
         recyclingKey={record.id}
         cachePolicy="memory"
         onError={markMissing}
@@ -48,11 +46,6 @@ export function CatchPhoto({
     );
   }
   return (
-    <FittedPhoto
-      uri={uri}
-      thumbnailUri={thumbnailUri}
-      onError={markMissing}
-      onDisplay={onDisplay}
-    />
+    <FittedPhoto photo={photo} onError={markMissing} onDisplay={onDisplay} />
   );
 }

@@ -2,19 +2,13 @@ import { Image } from 'expo-image';
 import { StyleSheet, View } from 'react-native';
 
 interface FittedPhotoProps {
-  uri: string;
-  thumbnailUri: string;
+  photo: { photoUri: string; thumbnailUri: string };
   onError?(): void;
   onDisplay?(): void;
 }
 
 /** Fills its parent with the whole photo, over a blurred copy of it. */
-export function FittedPhoto({
-  uri,
-  thumbnailUri,
-  onError,
-  onDisplay,
-}: FittedPhotoProps) {
+export function FittedPhoto({ photo, onError, onDisplay }: FittedPhotoProps) {
   return (
     <View
       accessible
@@ -23,13 +17,13 @@ export function FittedPhoto({
       className="absolute inset-0 overflow-hidden bg-primary-dark"
     >
       <Image
-        source={{ uri: thumbnailUri }}
+        source={{ uri: photo.thumbnailUri }}
         cachePolicy="memory"
         blurRadius={20}
         style={[StyleSheet.absoluteFill, { opacity: 0.6 }]}
       />
       <Image
-        source={{ uri }}
+        source={{ uri: photo.photoUri }}
         cachePolicy="memory"
         contentFit="contain"
         onError={onError}

@@ -8,6 +8,7 @@ import { useBackup } from '@/hooks/useBackup';
 import { useSpeciesCount } from '@/hooks/useCatches';
 import { ServicesContext } from '@/hooks/useServices';
 import { createQueryClient } from '@/lib/queryClient';
+import { useBackupStore } from '@/lib/store/backupStore';
 import { buildExportZip } from '@/test/factories/backup';
 import { buildCatch } from '@/test/factories/catch';
 import { waitForSqlJs } from '@/test/fakes/sqlJsFile';
@@ -24,6 +25,7 @@ const PENDING_PROMISE = new Promise<never>(() => {});
 async function renderBackupHook() {
   const services = createTestServices();
   const queryClient = createQueryClient();
+  useBackupStore.setState(useBackupStore.getInitialState());
   await waitForSqlJs();
   jest.useFakeTimers();
   const { result } = renderHook(

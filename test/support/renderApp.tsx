@@ -6,6 +6,7 @@ import type { Catch } from '@/lib/domain/catch';
 import { FREE_ENTITLEMENT, type Entitlement } from '@/lib/domain/entitlement';
 import type { Services } from '@/lib/services/services';
 import { useAllowanceStore } from '@/lib/store/allowanceStore';
+import { useBackupStore } from '@/lib/store/backupStore';
 import { answerConfirmation } from '@/lib/store/confirmationStore';
 import { useEntitlementStore } from '@/lib/store/entitlementStore';
 import {
@@ -52,6 +53,7 @@ export async function renderApp({
     allowance: createAllowance(remainingScans, LAUNCH_TIME),
   });
   useEntitlementStore.setState(entitlement);
+  useBackupStore.setState(useBackupStore.getInitialState());
   takeUnidentifiedPhoto();
   answerConfirmation(false);
 
