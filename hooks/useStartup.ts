@@ -20,16 +20,19 @@ export function useStartup() {
     status,
     error,
   } = useMutation({
-    mutationFn: () =>
-      Promise.all([
+    mutationFn: async () => {
+      await Promise.all([
         useSettingsStore.persist.rehydrate(),
         useAllowanceStore.persist.rehydrate(),
         useEntitlementStore.persist.rehydrate(),
         usePendingDeletionStore.persist.rehydrate(),
         database.open(),
         // A cache fault must not keep the user from the journal.
-        resetPhotoCache(photoStorage).catch(() => {}),
-      ]),
+        photoStorage.clearCache().catch(() => {}),
+      ]);
+      // Last, because a retry clears the cache that this writes into.
+      await keepRecoveredPhoto(photoStorage).catch(() => {});
+    },
   });
 
   useEffect(() => startApp(), [startApp]);
@@ -41,9 +44,7 @@ export function useStartup() {
   };
 }
 
-/** Recovery writes into the cache, so it follows the cleanup. */
-async function resetPhotoCache(photoStorage: PhotoStorage): Promise<void> {
-  await photoStorage.clearCache();
+async function keepRecoveredPhoto(photoStorage: PhotoStorage): Promise<void> {
   const photo = await recoverPickedPhoto(photoStorage);
   if (photo) {
     keepUnidentifiedPhoto(photo, { canRetry: true });

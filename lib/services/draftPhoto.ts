@@ -9,7 +9,7 @@ import type { DraftPhoto } from '@/lib/domain/photo';
 import type { PhotoStorage } from './photoStorage';
 
 /** A file from the camera or the picker. It may hold GPS tags. */
-export interface OriginalPhoto extends Pick<DraftPhoto, 'source' | 'takenAt'> {
+interface OriginalPhoto extends Pick<DraftPhoto, 'source' | 'takenAt'> {
   uri: string;
 }
 
@@ -31,6 +31,7 @@ export async function createDraftPhoto(
   { uri, source, takenAt }: OriginalPhoto
 ): Promise<DraftPhoto> {
   const nativeObjects: { release(): void }[] = [];
+  const writtenUris: string[] = [];
 
   async function renderImage(input: string | ImageRef, size?: ResizeTarget) {
     const context = ImageManipulator.manipulate(input);
@@ -52,6 +53,7 @@ export async function createDraftPhoto(
       format: SaveFormat.JPEG,
       compress: quality,
     });
+    writtenUris.push(file.uri);
     return { image, uri: file.uri };
   }
 
@@ -66,6 +68,9 @@ export async function createDraftPhoto(
       source,
       takenAt,
     };
+  } catch (error) {
+    writtenUris.forEach((writtenUri) => storage.deleteCacheFile(writtenUri));
+    throw error;
   } finally {
     storage.deleteCacheFile(uri);
     nativeObjects.forEach((nativeObject) => nativeObject.release());

@@ -134,4 +134,18 @@ describe('the cache at launch', () => {
 
     expect(getButton('Save to journal')).toBeOnTheScreen();
   });
+
+  it('keeps that photo when the database opens only on "Try again"', async () => {
+    getPendingResultAsync.mockImplementationOnce(async () =>
+      createPickerResult()
+    );
+    const database = createDatabase(createSqlJsFile());
+    jest.spyOn(database, 'open').mockRejectedValueOnce(new Error('I/O error'));
+    await renderApp({ services: { database } });
+    await pressButton('Try again');
+
+    await pressButton('Scan this photo');
+
+    expect(getButton('Save to journal')).toBeOnTheScreen();
+  });
 });

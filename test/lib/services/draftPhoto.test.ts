@@ -4,7 +4,10 @@ import { createDraftPhoto, deleteDraftPhoto } from '@/lib/services/draftPhoto';
 import { phonePhotoStorage } from '@/lib/services/photoStorage';
 
 import { buildDraftPhoto } from '../../factories/draftPhoto';
-import { unreleasedObjects } from '../../mocks/imageManipulator';
+import {
+  ImageManipulator,
+  unreleasedObjects,
+} from '../../mocks/imageManipulator';
 import {
   GPS_TAGS,
   listFiles,
@@ -69,6 +72,21 @@ describe('createDraftPhoto', () => {
     for (const uri of [photo.photoUri, photo.uploadUri, photo.thumbnailUri]) {
       expect(readImage(uri).exif).toBeUndefined();
     }
+  });
+
+  it('leaves no file when a later encoding fails', async () => {
+    const { manipulate } = ImageManipulator;
+    jest
+      .spyOn(ImageManipulator, 'manipulate')
+      .mockImplementationOnce(manipulate)
+      .mockImplementationOnce(manipulate)
+      .mockImplementationOnce(() => {
+        throw new Error('Out of memory');
+      });
+
+    await Promise.allSettled([importOriginal(writeOriginal())]);
+
+    expect(listFiles(Paths.cache)).toEqual([]);
   });
 
   it('rejects a damaged photo', async () => {
