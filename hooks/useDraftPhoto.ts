@@ -1,4 +1,4 @@
-import { useCallback, useEffect } from 'react';
+import { useCallback } from 'react';
 
 import type { DraftPhoto } from '@/lib/domain/photo';
 import { deleteDraftPhoto } from '@/lib/services/draftPhoto';
@@ -15,10 +15,4 @@ export function useDeleteDraftPhoto() {
     },
     [photoStorage]
   );
-}
-
-/** Deletes the files of `photo` when it is replaced or the screen unmounts. */
-export function useDraftPhotoCleanup(photo: DraftPhoto | null): void {
-  const deletePhoto = useDeleteDraftPhoto();
-  useEffect(() => () => deletePhoto(photo), [deletePhoto, photo]);
 }

@@ -1,12 +1,13 @@
 import type { Candidate } from '@finfolio/contract';
 import { useNavigation } from '@react-navigation/native';
+import { useEffect } from 'react';
 
 import { createInitialDetails } from '@/lib/domain/catchForm';
 import type { DraftPhoto } from '@/lib/domain/photo';
 
 import { useCreateCatch } from './useCatches';
 import { useCatchForm, type CatchForm } from './useCatchForm';
-import { useDraftPhotoCleanup } from './useDraftPhoto';
+import { useDeleteDraftPhoto } from './useDraftPhoto';
 
 /** Owns `photo`. A save opens Catch Detail, with the Journal behind it. */
 export function useNewCatchForm(
@@ -15,7 +16,9 @@ export function useNewCatchForm(
 ): CatchForm {
   const navigation = useNavigation();
   const { mutateAsync: createCatch } = useCreateCatch();
-  useDraftPhotoCleanup(photo);
+  const deletePhoto = useDeleteDraftPhoto();
+
+  useEffect(() => () => deletePhoto(photo), [deletePhoto, photo]);
 
   return useCatchForm({
     initialDetails: createInitialDetails(photo.takenAt, suggestion),

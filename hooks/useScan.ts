@@ -1,19 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 
-import { takeUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
-
 import { useRemainingScans } from './useAllowance';
-import { useDeleteDraftPhoto } from './useDraftPhoto';
 import { usePhotoRequest } from './usePhotoRequest';
 import type { PhotoSource } from './usePhotoSources';
+import { useDeleteUnidentifiedPhoto } from './useUnidentifiedPhoto';
 
 export function useScan() {
   const navigation = useNavigation();
   const remainingScans = useRemainingScans();
-  const deletePhoto = useDeleteDraftPhoto();
+  const deleteUnidentifiedPhoto = useDeleteUnidentifiedPhoto();
 
   const { requestPhoto, isPreparingPhoto } = usePhotoRequest((photo) => {
-    deletePhoto(takeUnidentifiedPhoto());
+    deleteUnidentifiedPhoto();
     navigation.navigate('Identifying', { photo });
   });
 

@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native';
-import Camera from 'lucide-react-native/icons/camera';
 import List from 'lucide-react-native/icons/list';
 import Lock from 'lucide-react-native/icons/lock';
 import MapIcon from 'lucide-react-native/icons/map';
@@ -8,7 +7,6 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
 import { Notice } from '@/components/common/Notice';
@@ -19,6 +17,7 @@ import { ScreenList } from '@/components/common/ScreenList';
 import { ScreenScrollView } from '@/components/common/ScreenScrollView';
 import { CityCard } from '@/components/map/CityCard';
 import { TAB_BAR_HEIGHT } from '@/components/navigation/TabBar';
+import { OpenScanButton } from '@/components/scan/OpenScanButton';
 import { useCities } from '@/hooks/useCities';
 import { useIsOffline } from '@/hooks/useIsOffline';
 import { useServices } from '@/hooks/useServices';
@@ -49,11 +48,7 @@ export function MapScreen() {
             title="No cities yet"
             message="Add a city when saving to see it here."
           >
-            <Button
-              label="Scan"
-              icon={Camera}
-              onPress={() => navigation.navigate('Tabs', { screen: 'Scan' })}
-            />
+            <OpenScanButton />
           </EmptyState>
         </ScreenScrollView>
       );

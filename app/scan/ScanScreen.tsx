@@ -1,7 +1,6 @@
-import { useNavigation, useNavigationState } from '@react-navigation/native';
+import { useNavigation } from '@react-navigation/native';
 import Camera from 'lucide-react-native/icons/camera';
 import Images from 'lucide-react-native/icons/images';
-import { useEffect } from 'react';
 import { View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
@@ -13,11 +12,10 @@ import { OfflineBanner } from '@/components/scan/OfflineBanner';
 import { ScanExplainer } from '@/components/scan/ScanExplainer';
 import { UnidentifiedPhotoCard } from '@/components/scan/UnidentifiedPhotoCard';
 import { useCameraPermission } from '@/hooks/useCameraPermission';
-import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
 import { useIsOffline } from '@/hooks/useIsOffline';
 import { usePhotoSources } from '@/hooks/usePhotoSources';
 import { useScan } from '@/hooks/useScan';
-import { takeUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
+import { useDeletePhotoOnTabChange } from '@/hooks/useUnidentifiedPhoto';
 
 export function ScanScreen() {
   const navigation = useNavigation();
@@ -27,7 +25,7 @@ export function ScanScreen() {
     useCameraPermission();
   const { choosePhoto } = usePhotoSources();
   const { startScan, isPreparingPhoto } = useScan();
-  useDismissPhotoOnTabChange();
+  useDeletePhotoOnTabChange();
 
   async function openCamera() {
     if (await requestPermission()) {
@@ -62,17 +60,4 @@ export function ScanScreen() {
       </ScreenScrollView>
     </View>
   );
-}
-
-/** The unidentified photo outlasts the camera and the Paywall, but not the tab. */
-function useDismissPhotoOnTabChange() {
-  const deletePhoto = useDeleteDraftPhoto();
-  const tabName = useNavigationState(
-    (state) => state.routes[state.index]?.name
-  );
-  useEffect(() => {
-    if (tabName === 'Scan') {
-      return () => deletePhoto(takeUnidentifiedPhoto());
-    }
-  }, [deletePhoto, tabName]);
 }

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
-import Camera from 'lucide-react-native/icons/camera';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
+import { OpenScanButton } from '@/components/scan/OpenScanButton';
 
 export function EmptyJournal() {
   const navigation = useNavigation();
@@ -12,11 +12,7 @@ export function EmptyJournal() {
       title="No catches yet"
       message="Scan your next fish and it will be waiting here, for your eyes only."
     >
-      <Button
-        label="Scan"
-        icon={Camera}
-        onPress={() => navigation.navigate('Tabs', { screen: 'Scan' })}
-      />
+      <OpenScanButton />
       <Button
         label="Add without scanning"
         variant="secondary"

@@ -8,9 +8,9 @@ import { AppText, MutedText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';
 import { Card } from '@/components/common/Card';
 import { IconButton } from '@/components/common/IconButton';
-import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
 import { useIsOffline } from '@/hooks/useIsOffline';
 import { useScan } from '@/hooks/useScan';
+import { useDeleteUnidentifiedPhoto } from '@/hooks/useUnidentifiedPhoto';
 import {
   takeUnidentifiedPhoto,
   useUnidentifiedPhotoStore,
@@ -22,7 +22,7 @@ export function UnidentifiedPhotoCard() {
   const { photo, canRetry } = useUnidentifiedPhotoStore();
   const { startScan } = useScan();
   const isOffline = useIsOffline();
-  const deletePhoto = useDeleteDraftPhoto();
+  const deleteUnidentifiedPhoto = useDeleteUnidentifiedPhoto();
 
   if (!photo) {
     return null;
@@ -49,7 +49,7 @@ export function UnidentifiedPhotoCard() {
           icon={X}
           label="Dismiss photo"
           variant="plain"
-          onPress={() => deletePhoto(takeUnidentifiedPhoto())}
+          onPress={deleteUnidentifiedPhoto}
         />
       </View>
       <Button

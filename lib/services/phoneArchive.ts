@@ -6,10 +6,14 @@ import type { ZipEntry } from '@/lib/domain/backupEntries';
 
 import type { Archive, PickedZip, ZipContents } from './archive';
 import {
+  APP_CACHE_DIRECTORY,
+  deleteCacheEntry,
+  deleteIfExists,
+} from './fileSystem';
+import {
   forEachWithProgress,
   type ProgressListener,
 } from './forEachWithProgress';
-import { APP_CACHE_DIRECTORY, deleteIfExists } from './photoStorage';
 
 /** The functions of react-native-zip-archive that the app calls. */
 export interface ZipLibrary {
@@ -161,12 +165,4 @@ async function runWithProgress(
 /** The zip library strips `file://` but does not percent-decode. */
 function getNativePath({ uri }: File | Directory): string {
   return decodeURIComponent(new URL(uri).pathname);
-}
-
-function deleteCacheEntry(entry: File | Directory): void {
-  try {
-    entry.delete();
-  } catch {
-    // The entry is already gone, or clearCache deletes it later.
-  }
 }

@@ -2,6 +2,12 @@ import { Directory, File, Paths } from 'expo-file-system';
 
 import { PHOTO_DIRECTORY } from '@/lib/domain/photo';
 
+import {
+  APP_CACHE_DIRECTORY,
+  deleteCacheEntry,
+  deleteIfExists,
+} from './fileSystem';
+
 /** A `path` is relative to the document directory. A `uri` is absolute. */
 export interface PhotoStorage {
   getUri(path: string): string;
@@ -16,9 +22,6 @@ export interface PhotoStorage {
   clearCache(): Promise<void>;
 }
 
-/** The cache directory of the app's own temporary files. */
-export const APP_CACHE_DIRECTORY = 'Finfolio';
-
 const CACHE_DIRECTORIES = [
   APP_CACHE_DIRECTORY,
   'Camera',
@@ -26,12 +29,6 @@ const CACHE_DIRECTORIES = [
   'ImageManipulator',
   'ImagePicker',
 ];
-
-export function deleteIfExists(entry: File | Directory): void {
-  if (entry.exists) {
-    entry.delete();
-  }
-}
 
 export const phonePhotoStorage: PhotoStorage = {
   getUri: (path) => Paths.join(Paths.document, path),
@@ -53,13 +50,7 @@ export const phonePhotoStorage: PhotoStorage = {
 
   readCacheFile: (uri) => new File(uri).arrayBuffer(),
 
-  deleteCacheFile(uri) {
-    try {
-      new File(uri).delete();
-    } catch {
-      // The file is already gone, or clearCache deletes it later.
-    }
-  },
+  deleteCacheFile: (uri) => deleteCacheEntry(new File(uri)),
 
   async clearCache() {
     for (const name of CACHE_DIRECTORIES) {

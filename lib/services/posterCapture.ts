@@ -4,7 +4,7 @@ import { captureRef, releaseCapture } from 'react-native-view-shot';
 
 import { POSTER_HEIGHT_PX, POSTER_WIDTH_PX } from '@/lib/domain/poster';
 
-import { APP_CACHE_DIRECTORY } from './photoStorage';
+import { APP_CACHE_DIRECTORY } from './fileSystem';
 
 /** Renders `view` as a PNG named `fileName`, and resolves to its URI. */
 export type CapturePoster = (view: View, fileName: string) => Promise<string>;
