@@ -44,7 +44,11 @@ module.exports = defineConfig([
               from: ['dev', 'test', 'e2e', 'server'],
             },
             { target: 'lib', from: ['app', 'components', 'hooks'] },
-            { target: 'components', from: ['lib/api', 'lib/database'] },
+            { target: 'hooks', from: ['app', 'components'] },
+            {
+              target: ['app/*/*.tsx', 'components'],
+              from: ['lib/api', 'lib/database'],
+            },
           ],
         },
       ],
