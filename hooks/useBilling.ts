@@ -52,7 +52,7 @@ export function useCheckout() {
   const { billing } = useServices();
   const [outcome, setOutcome] = useState<CheckoutOutcome | null>(null);
 
-  const { run, isRunning } = useExclusiveAction(
+  const { runAction, isRunning } = useExclusiveAction(
     async (checkout: () => Promise<CheckoutOutcome>) => {
       setOutcome(null);
       setOutcome(await checkout());
@@ -87,8 +87,8 @@ export function useCheckout() {
     outcome,
     isRunning,
     purchaseProduct: (productId: string) =>
-      run(() => purchaseProduct(productId)),
-    restorePurchases: () => run(restorePurchases),
+      runAction(() => purchaseProduct(productId)),
+    restorePurchases: () => runAction(restorePurchases),
   };
 }
 

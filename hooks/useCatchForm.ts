@@ -72,8 +72,8 @@ export function useCatchForm({
     }
   }
 
-  const { run: submitForm, isRunning: isSaving } = useExclusiveAction(() =>
-    form.handleSubmit(saveValues)()
+  const { runAction: submitForm, isRunning: isSaving } = useExclusiveAction(
+    () => form.handleSubmit(saveValues)()
   );
 
   return { form, submitForm, isSaving, allowLeaving };

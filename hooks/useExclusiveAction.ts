@@ -10,7 +10,7 @@ export function useExclusiveAction<Arguments extends unknown[]>(
   const isLocked = useRef(false);
   const [isRunning, setIsRunning] = useState(false);
 
-  async function run(...actionArguments: Arguments): Promise<void> {
+  async function runAction(...actionArguments: Arguments): Promise<void> {
     if (isLocked.current) {
       return;
     }
@@ -24,5 +24,5 @@ export function useExclusiveAction<Arguments extends unknown[]>(
     }
   }
 
-  return { run, isRunning };
+  return { runAction, isRunning };
 }

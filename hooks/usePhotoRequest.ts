@@ -14,7 +14,7 @@ export function usePhotoRequest(onPhoto: (photo: DraftPhoto) => void) {
   const navigation = useNavigation();
   const deletePhoto = useDeleteDraftPhoto();
 
-  const { run, isRunning } = useExclusiveAction(
+  const { runAction, isRunning } = useExclusiveAction(
     async (getPhoto: PhotoSource) => {
       const photo = navigation.isFocused() ? await getPhoto() : null;
       if (photo && navigation.isFocused()) {
@@ -25,5 +25,5 @@ export function usePhotoRequest(onPhoto: (photo: DraftPhoto) => void) {
     }
   );
 
-  return { requestPhoto: run, isPreparingPhoto: isRunning };
+  return { requestPhoto: runAction, isPreparingPhoto: isRunning };
 }

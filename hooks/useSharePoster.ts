@@ -10,16 +10,18 @@ export function useSharePoster(record: Catch) {
   const { capturePoster, sharing } = useServices();
   const [hasFailed, setHasFailed] = useState(false);
 
-  const { run, isRunning } = useExclusiveAction(async (posterView: View) => {
-    setHasFailed(false);
-    try {
-      const fileName = `finfolio-${record.speciesId}.png`;
-      const uri = await capturePoster(posterView, fileName);
-      await sharing.shareFile({ uri, fileName, mimeType: 'image/png' });
-    } catch {
-      setHasFailed(true);
+  const { runAction, isRunning } = useExclusiveAction(
+    async (posterView: View) => {
+      setHasFailed(false);
+      try {
+        const fileName = `finfolio-${record.speciesId}.png`;
+        const uri = await capturePoster(posterView, fileName);
+        await sharing.shareFile({ uri, fileName, mimeType: 'image/png' });
+      } catch {
+        setHasFailed(true);
+      }
     }
-  });
+  );
 
-  return { sharePoster: run, isSharing: isRunning, hasFailed };
+  return { sharePoster: runAction, isSharing: isRunning, hasFailed };
 }

@@ -3,7 +3,6 @@ import { Text, type TextProps } from 'react-native';
 import { colors } from '@/lib/theme';
 
 const VARIANT_CLASSES = {
-  display: 'font-display text-3xl',
   title: 'font-display text-2xl',
   heading: 'font-display text-lg leading-6',
   body: 'font-body text-base',
@@ -15,8 +14,6 @@ const VARIANT_CLASSES = {
   scientific: 'font-scientific text-base',
   scientificCaption: 'font-scientific text-sm',
 };
-
-const LARGE_VARIANTS = ['display', 'title'];
 
 interface AppTextProps extends TextProps {
   variant?: keyof typeof VARIANT_CLASSES;
@@ -34,7 +31,7 @@ export function AppText({
     <Text
       className={`${VARIANT_CLASSES[variant]} ${className}`}
       style={[{ color }, style]}
-      maxFontSizeMultiplier={LARGE_VARIANTS.includes(variant) ? 1.3 : 2}
+      maxFontSizeMultiplier={variant === 'title' ? 1.3 : 2}
       {...props}
     />
   );

@@ -15,7 +15,6 @@ interface IconButtonProps {
   label: string;
   onPress(): void;
   variant?: keyof typeof VARIANTS;
-  isDisabled?: boolean;
 }
 
 export function IconButton({
@@ -23,16 +22,14 @@ export function IconButton({
   label,
   onPress,
   variant = 'onDark',
-  isDisabled = false,
 }: IconButtonProps) {
   const { background, color } = VARIANTS[variant];
   return (
     <Pressable
       role="button"
       aria-label={label}
-      disabled={isDisabled}
       onPress={() => onPress()}
-      className={`h-12 w-12 items-center justify-center rounded-full active:opacity-70 ${background} ${isDisabled ? 'opacity-40' : ''}`}
+      className={`h-12 w-12 items-center justify-center rounded-full active:opacity-70 ${background}`}
     >
       <Icon size={22} color={color} />
     </Pressable>

@@ -1,5 +1,5 @@
-import { View } from 'react-native';
 import { useNavigation } from '@react-navigation/native';
+import { View } from 'react-native';
 
 import { AppText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';

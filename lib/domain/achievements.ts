@@ -63,7 +63,7 @@ export const ACHIEVEMENT_DEFINITIONS = [
 
 export type AchievementId = (typeof ACHIEVEMENT_DEFINITIONS)[number]['id'];
 
-export interface AchievementProgress {
+interface AchievementProgress {
   id: AchievementId;
   title: string;
   rule: string;

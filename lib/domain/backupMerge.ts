@@ -1,7 +1,7 @@
 import type { Achievement } from './achievements';
 import type { Catch } from './catch';
 
-export type MergeAction = 'add' | 'update' | 'skip';
+type MergeAction = 'add' | 'update' | 'skip';
 
 export interface MergeOutcome {
   addedCount: number;

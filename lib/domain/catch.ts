@@ -16,7 +16,7 @@ export interface CatchDetails {
 }
 
 /** What the model suggested. These fields never change after the save. */
-export interface CatchSuggestion {
+interface CatchSuggestion {
   aiSpeciesId: string | null;
   aiLengthCm: number | null;
   confidence: number;

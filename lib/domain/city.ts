@@ -52,11 +52,11 @@ export function isNearFix(centre: Coordinates, fix: Coordinates): boolean {
 }
 
 function computeDistanceKm(from: Coordinates, to: Coordinates): number {
-  const toRadians = (degrees: number) => (degrees * Math.PI) / 180;
+  const convertToRadians = (degrees: number) => (degrees * Math.PI) / 180;
   const haversine =
-    Math.sin(toRadians(to.latitude - from.latitude) / 2) ** 2 +
-    Math.cos(toRadians(from.latitude)) *
-      Math.cos(toRadians(to.latitude)) *
-      Math.sin(toRadians(to.longitude - from.longitude) / 2) ** 2;
+    Math.sin(convertToRadians(to.latitude - from.latitude) / 2) ** 2 +
+    Math.cos(convertToRadians(from.latitude)) *
+      Math.cos(convertToRadians(to.latitude)) *
+      Math.sin(convertToRadians(to.longitude - from.longitude) / 2) ** 2;
   return 2 * EARTH_RADIUS_KM * Math.asin(Math.sqrt(haversine));
 }

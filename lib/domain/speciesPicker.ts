@@ -4,7 +4,7 @@ import type { CatchCounts } from './dex';
 import { formatCatchCount, formatConfidence } from './format';
 import { searchSpecies } from './search';
 
-export interface SpeciesOption {
+interface SpeciesOption {
   speciesId: string;
   detail?: string;
 }

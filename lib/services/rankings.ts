@@ -1,4 +1,4 @@
-export interface RankingEntry {
+interface RankingEntry {
   anglerName: string;
   speciesCount: number;
 }

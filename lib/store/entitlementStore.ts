@@ -5,7 +5,7 @@ import { FREE_ENTITLEMENT, type Entitlement } from '@/lib/domain/entitlement';
 
 import { createPersistOptions } from './persistence';
 
-/** The store's last answer, which stays in force while the phone is offline. */
+/** The last answer of `Billing`, which stays in force while the phone is offline. */
 export const useEntitlementStore = create<Entitlement>()(
   persist(() => FREE_ENTITLEMENT, createPersistOptions('entitlement'))
 );

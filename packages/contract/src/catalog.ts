@@ -29,9 +29,8 @@ const similarPairSchema = z.object({
 });
 
 export type Region = z.infer<typeof regionSchema>;
-export type Water = Species['water'];
 
-export interface SimilarSpecies {
+interface SimilarSpecies {
   speciesId: string;
   /** One sentence on telling the two species apart. */
   distinction: string;
