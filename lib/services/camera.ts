@@ -14,8 +14,15 @@ export async function capturePhoto(
   camera: CameraView
 ): Promise<DraftPhoto> {
   const takenAt = new Date().toISOString();
-  const { uri } = await pTimeout(camera.takePictureAsync(), {
+  const capture = camera.takePictureAsync();
+  const { uri } = await pTimeout(capture, {
     milliseconds: CAPTURE_TIMEOUT_MS,
+  }).catch((error) => {
+    // A capture that returns after the timeout has still written its original.
+    capture
+      .then((picture) => storage.deleteCacheFile(picture.uri))
+      .catch(() => {});
+    throw error;
   });
   return createDraftPhoto(storage, { uri, source: 'camera', takenAt });
 }
