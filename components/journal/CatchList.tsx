@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { ListHeading } from '@/components/common/ListHeading';
 import { QueryPlaceholder } from '@/components/common/QueryPlaceholder';
 import { ScreenList } from '@/components/common/ScreenList';
-import { useCatches } from '@/hooks/useCatches';
+import { useCatches, useInvalidateCatches } from '@/hooks/useCatches';
 import type { CatchFilter } from '@/lib/domain/catch';
 import {
   insertMonthHeadings,
@@ -33,6 +33,8 @@ interface CatchListProps {
 /** The catches that match `filter`, newest first, loaded a page at a time. */
 export function CatchList({ filter, header, emptyState }: CatchListProps) {
   const catches = useCatches(filter);
+  // A retry also reloads the screen's other queries, which fail with this one.
+  const invalidateCatches = useInvalidateCatches();
   const items = useMemo(
     () => insertMonthHeadings(catches.data ?? []),
     [catches.data]
@@ -56,7 +58,11 @@ export function CatchList({ filter, header, emptyState }: CatchListProps) {
       ListHeaderComponent={header}
       ListEmptyComponent={catches.isSuccess ? emptyState : null}
       ListFooterComponent={
-        catches.isSuccess ? null : <QueryPlaceholder query={catches} />
+        catches.isSuccess ? null : (
+          <QueryPlaceholder
+            query={{ isError: catches.isError, refetch: invalidateCatches }}
+          />
+        )
       }
     />
   );
