@@ -19,6 +19,11 @@ export async function prepareModelDirectory(): Promise<string> {
   return MODEL_DIRECTORY;
 }
 
+/** npm runs a script in its package, and sets INIT_CWD to the user's directory. */
+export function resolveArgumentPath(argument: string): string {
+  return path.resolve(process.env.INIT_CWD ?? '.', argument);
+}
+
 /** Runs the npm script `scriptName`, whose argument is a photo directory. */
 export async function runCommand(
   scriptName: string,
@@ -30,8 +35,7 @@ export async function runCommand(
       new Error(`Usage: npm run ${scriptName} -- <photo_directory>`)
     );
   }
-  // npm runs a script in its package's directory, and sets INIT_CWD to the user's.
-  const photoDirectory = path.resolve(process.env.INIT_CWD ?? '.', argument);
+  const photoDirectory = resolveArgumentPath(argument);
   await prepareModelDirectory()
     .then((modelDirectory) => command(photoDirectory, modelDirectory))
     .catch(exitWithError);

@@ -11,7 +11,10 @@ import { runCommand } from './runCommand';
 
 await runCommand('model:train', async (photoDirectory, modelDirectory) => {
   const dataset = await loadDataset(photoDirectory, modelDirectory);
-  const { scoredExamples } = await crossValidateClassifier(dataset);
+  const { scoredExamples } = await crossValidateClassifier(
+    dataset.examples,
+    dataset.prompts.classes
+  );
   const catalogExamples = selectCategory(scoredExamples, 'catalogFish');
   const heads = await completeHeads(
     dataset,

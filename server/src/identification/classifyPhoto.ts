@@ -8,7 +8,7 @@ import { applyHead, type LinearHead } from './linearHead';
 export const OTHER_FISH_CLASS = CATALOG.length;
 export const NOT_FISH_CLASS = CATALOG.length + 1;
 
-const PROMPT_LOGIT_SCALE = 100;
+const PROMPT_LOGIT_SCALE = 70;
 
 /** A class's logit is its prompts' zero-shot logit plus a fitted correction. */
 export interface ClassHead extends LinearHead {

@@ -1,23 +1,35 @@
 import { NOT_FISH_CLASS, OTHER_FISH_CLASS } from './classifyPhoto';
 
-/** By how much each negative class's logit exceeds that of the best species. */
-export interface RejectionMargins {
-  otherFish: number;
+/** Each value is the margin above which its verdict applies. */
+export interface MarginThresholds {
   notFish: number;
+  otherFish: number;
+  possiblyOtherFish: number;
 }
 
-export function computeRejectionMargins(logits: number[]): RejectionMargins {
+export type FishVerdict = keyof MarginThresholds | 'catalogFish';
+
+/** Returns how far each negative class's logit exceeds the best species'. */
+export function computeMargins(logits: number[]) {
   const bestSpeciesLogit = Math.max(...logits.slice(0, OTHER_FISH_CLASS));
   return {
-    otherFish: logits[OTHER_FISH_CLASS] - bestSpeciesLogit,
-    notFish: logits[NOT_FISH_CLASS] - bestSpeciesLogit,
+    otherFishMargin: logits[OTHER_FISH_CLASS] - bestSpeciesLogit,
+    notFishMargin: logits[NOT_FISH_CLASS] - bestSpeciesLogit,
   };
 }
 
-export function isCatalogFish(
-  maxMargins: RejectionMargins,
+export function detectFish(
+  thresholds: MarginThresholds,
   logits: number[]
-): boolean {
-  const { otherFish, notFish } = computeRejectionMargins(logits);
-  return otherFish <= maxMargins.otherFish && notFish <= maxMargins.notFish;
+): FishVerdict {
+  const { otherFishMargin, notFishMargin } = computeMargins(logits);
+  if (notFishMargin > thresholds.notFish) {
+    return 'notFish';
+  }
+  if (otherFishMargin > thresholds.otherFish) {
+    return 'otherFish';
+  }
+  return otherFishMargin > thresholds.possiblyOtherFish
+    ? 'possiblyOtherFish'
+    : 'catalogFish';
 }

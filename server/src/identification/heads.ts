@@ -34,8 +34,12 @@ export const headsSchema = z.object({
   classes: z.array(
     linearHeadSchema.extend({ promptEmbeddings: z.array(vectorSchema) })
   ),
-  maxRejectionMargins: z.object({ otherFish: z.number(), notFish: z.number() }),
-  calibration: z.object({ temperature: z.number(), otherFishBias: z.number() }),
+  marginThresholds: z.object({
+    notFish: z.number(),
+    otherFish: z.number(),
+    possiblyOtherFish: z.number(),
+  }),
+  temperature: z.number().positive(),
   traits: z.record(z.string(), linearHeadSchema),
   size: linearHeadSchema.extend({ typicalLengthSlope: z.number() }),
 });

@@ -54,7 +54,7 @@ function clipInterval(center: number, length: number, limit: number) {
 }
 
 /** Returns the pixel bounds of `box` once `image` is rotated to level it. */
-export function getCropBounds(image: ImageSize, box: OrientedBox) {
+function getCropBounds(image: ImageSize, box: OrientedBox) {
   const cosine = Math.cos(box.angle);
   const sine = Math.sin(box.angle);
   const canvasWidth = Math.floor(

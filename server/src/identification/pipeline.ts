@@ -1,14 +1,21 @@
-import { type Candidate, MAX_ALTERNATIVE_COUNT } from '@finfolio/contract';
+import {
+  type Candidate,
+  LOW_CONFIDENCE_THRESHOLD,
+  MAX_ALTERNATIVE_COUNT,
+} from '@finfolio/contract';
 
 import { loadEncoders } from '../encoders/loadEncoders';
 import { classifyPhoto } from './classifyPhoto';
-import { isCatalogFish } from './detectFish';
+import { detectFish } from './detectFish';
 import { detectTraits } from './detectTraits';
 import { estimateLength } from './estimateLength';
 import { extractFeatures, type PhotoFeatures } from './extractFeatures';
 import { type Heads, readHeads } from './heads';
 import { decodePhoto } from './image';
 import { rankSpecies } from './rankSpecies';
+
+/** The highest whole percentage that the app shows as low confidence. */
+const MAX_LOW_CONFIDENCE = LOW_CONFIDENCE_THRESHOLD - 0.01;
 
 export interface Pipeline {
   /** Returns the best candidates, best first, or none for `not_fish`. */
@@ -20,10 +27,13 @@ export function listCandidates(
   features: PhotoFeatures
 ): Candidate[] {
   const logits = classifyPhoto(heads.classes, features);
-  if (!isCatalogFish(heads.maxRejectionMargins, logits)) {
+  const verdict = detectFish(heads.marginThresholds, logits);
+  if (verdict === 'notFish' || verdict === 'otherFish') {
     return [];
   }
-  return rankSpecies(heads.calibration, logits)
+  const maxConfidence =
+    verdict === 'possiblyOtherFish' ? MAX_LOW_CONFIDENCE : 1;
+  return rankSpecies(logits, heads.temperature, maxConfidence)
     .slice(0, 1 + MAX_ALTERNATIVE_COUNT)
     .map(({ species, confidence }) => ({
       speciesId: species.id,

@@ -1,40 +1,34 @@
 import { CATALOG, type Species } from '@finfolio/contract';
 
-import { computeLogSumExp, OTHER_FISH_CLASS } from './classifyPhoto';
-
-export interface Calibration {
-  temperature: number;
-  /** Added to the logit of a fish outside the catalog. */
-  otherFishBias: number;
-}
+import { computeLogSumExp } from './classifyPhoto';
 
 export interface RankedSpecies {
   species: Species;
   confidence: number;
 }
 
-/**
- * Returns one confidence per species of CATALOG. Their sum is below 1 by the
- * probability of a fish outside the catalog.
- */
+/** Returns the softmax over the species of CATALOG. */
 export function computeConfidences(
-  { temperature, otherFishBias }: Calibration,
-  logits: number[]
+  logits: number[],
+  temperature: number
 ): number[] {
-  const speciesLogits = logits
-    .slice(0, OTHER_FISH_CLASS)
-    .map((logit) => logit / temperature);
-  const otherFishLogit =
-    (logits[OTHER_FISH_CLASS] + otherFishBias) / temperature;
-  const logTotal = computeLogSumExp([...speciesLogits, otherFishLogit]);
+  const speciesLogits = CATALOG.map((_, index) => logits[index] / temperature);
+  const logTotal = computeLogSumExp(speciesLogits);
   return speciesLogits.map((logit) => Math.exp(logit - logTotal));
 }
 
+/** Scales all confidences down together if one exceeds `maxConfidence`. */
 export function rankSpecies(
-  calibration: Calibration,
-  logits: number[]
+  logits: number[],
+  temperature: number,
+  maxConfidence = 1
 ): RankedSpecies[] {
-  return computeConfidences(calibration, logits)
-    .map((confidence, index) => ({ species: CATALOG[index], confidence }))
+  const confidences = computeConfidences(logits, temperature);
+  const scale = Math.min(1, maxConfidence / Math.max(...confidences));
+  return confidences
+    .map((confidence, index) => ({
+      species: CATALOG[index],
+      confidence: scale * confidence,
+    }))
     .sort((first, second) => second.confidence - first.confidence);
 }

@@ -10,10 +10,10 @@ const CONCURRENCY = 4;
 const LOG_INTERVAL_MS = 30_000;
 
 /** Decodes each photo and maps it, with a progress bar titled `title`. */
-export async function mapPhotos<Result>(
+export async function mapPhotos<Photo extends LabelledPhoto, Result>(
   title: string,
-  photos: LabelledPhoto[],
-  mapImage: (image: RgbImage, photo: LabelledPhoto) => Promise<Result>
+  photos: Photo[],
+  mapImage: (image: RgbImage, photo: Photo) => Promise<Result>
 ): Promise<Result[]> {
   const progressBar = new SingleBar(
     {

@@ -30,15 +30,13 @@ function shrinkImage(image: RgbImage): Promise<RgbImage> {
   const width = Math.round(image.width * scale);
   const height = Math.round(image.height * scale);
   return renderImage(
-    openImage(image)
-      .resize(width, height)
-      .extend({
-        left: width,
-        right: width,
-        top: height,
-        bottom: height,
-        background: PADDING_COLOR,
-      })
+    openImage(image).resize(width, height).extend({
+      left: width,
+      right: width,
+      top: height,
+      bottom: height,
+      background: PADDING_COLOR,
+    })
   );
 }
 

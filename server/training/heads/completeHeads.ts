@@ -5,8 +5,7 @@ import {
 } from '../../src/identification/heads';
 import type { Dataset } from '../data/dataset';
 import type { ScoredExample } from './crossValidate';
-import { fitCalibration } from './fitCalibration';
-import { fitMaxRejectionMargins } from './fitRejection';
+import { fitMarginThresholds, fitTemperature } from './fitCalibration';
 import { fitSizeHead } from './fitSize';
 import { fitTraitHeads, type ValidatedTrait } from './fitTraits';
 
@@ -22,8 +21,8 @@ export async function completeHeads(
     speciesIds: CATALOG_SPECIES_IDS,
     locator,
     classes,
-    maxRejectionMargins: fitMaxRejectionMargins(catalogExamples),
-    calibration: fitCalibration(catalogExamples),
+    marginThresholds: fitMarginThresholds(catalogExamples),
+    temperature: fitTemperature(catalogExamples),
     traits: await fitTraitHeads(catalogExamples, keptTags),
     size: fitSizeHead(catalogExamples, prompts.sizeDirection),
   };

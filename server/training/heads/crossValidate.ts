@@ -2,7 +2,7 @@ import {
   type ClassHead,
   classifyPhoto,
 } from '../../src/identification/classifyPhoto';
-import type { Dataset, Example } from '../data/dataset';
+import type { Example } from '../data/dataset';
 import { FOLDS } from '../data/folds';
 import { fitClassifier } from './fitClassifier';
 
@@ -12,10 +12,10 @@ export interface ScoredExample extends Example {
 }
 
 /** Fits one classifier without each fold, and scores that fold with it. */
-export async function crossValidateClassifier({
-  examples,
-  prompts,
-}: Dataset): Promise<{
+export async function crossValidateClassifier(
+  examples: Example[],
+  classPrompts: Float32Array[][]
+): Promise<{
   classesByFold: ClassHead[][];
   scoredExamples: ScoredExample[];
 }> {
@@ -24,7 +24,7 @@ export async function crossValidateClassifier({
     const trainingExamples = examples.filter(
       (example) => example.fold !== fold
     );
-    classesByFold.push(await fitClassifier(trainingExamples, prompts.classes));
+    classesByFold.push(await fitClassifier(trainingExamples, classPrompts));
   }
   const scoredExamples = examples.map((example) => ({
     ...example,

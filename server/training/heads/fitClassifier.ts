@@ -1,6 +1,6 @@
 import {
   computeDotProduct,
-  scaleVector,
+  concatenateVectors,
   subtractVectors,
 } from '../../src/encoders/vectors';
 import {
@@ -21,12 +21,19 @@ import {
 } from '../math/matrix';
 import { fitSoftmaxRegression } from '../math/softmaxRegression';
 import { computeWhiteningMatrix } from '../math/whitening';
+import { computeClassCovariance } from './classCovariance';
 
 /** Added to the covariance's diagonal, as a multiple of its mean variance. */
-const COVARIANCE_SHRINKAGE = 1.5;
+const COVARIANCE_SHRINKAGE = 1;
 
 /** The L2 penalty, as a multiple of the features' mean squared norm. */
-const RELATIVE_PENALTY = 0.04;
+const RELATIVE_PENALTY = 0.025;
+
+/** The constant feature that carries the bias, relative to the others' norm. */
+const RELATIVE_BIAS_FEATURE = 0.5;
+
+/** Above 1, because the penalty also favors the classes with many photos. */
+const LOG_COUNT_WEIGHT = 1.2;
 
 function getClassIndex({ category, speciesIndex }: Example): number {
   return {
@@ -70,7 +77,8 @@ function computeTrainingOffsets(
     Float32Array.from(
       classPrompts,
       (prompts, classIndex) =>
-        computePromptLogit(prompts, features) + logCounts[classIndex]
+        computePromptLogit(prompts, features) +
+        LOG_COUNT_WEIGHT * logCounts[classIndex]
     )
   );
 }
@@ -90,20 +98,31 @@ export async function fitClassifier(
   );
   const meanSquaredNorm =
     computeDotProduct(whitened.values, whitened.values) / examples.length;
+  const biasFeature = RELATIVE_BIAS_FEATURE * Math.sqrt(meanSquaredNorm);
 
-  const whitenedWeights = await fitSoftmaxRegression({
-    features: whitened,
+  const solution = await fitSoftmaxRegression({
+    features: stackRows(
+      getRows(whitened).map((row) =>
+        concatenateVectors([Float32Array.of(biasFeature), row])
+      )
+    ),
     labels: examples.map(getClassIndex),
     offsets: computeTrainingOffsets(examples, classPrompts),
+    classCovariance: computeClassCovariance(classPrompts),
     penalty: RELATIVE_PENALTY * meanSquaredNorm,
   });
 
   // Centering and whitening are linear, so they fold into the heads.
-  return getRows(await multiplyMatrices(whitenedWeights, whitening)).map(
-    (weights, classIndex) => ({
-      weights,
-      bias: -computeDotProduct(weights, featureMean),
-      promptEmbeddings: classPrompts[classIndex],
-    })
+  const solutionRows = getRows(solution);
+  const foldedWeights = await multiplyMatrices(
+    stackRows(solutionRows.map((row) => row.subarray(1))),
+    whitening
   );
+  return getRows(foldedWeights).map((weights, classIndex) => ({
+    weights,
+    bias:
+      biasFeature * solutionRows[classIndex][0] -
+      computeDotProduct(weights, featureMean),
+    promptEmbeddings: classPrompts[classIndex],
+  }));
 }

@@ -8,7 +8,7 @@ import { computeAuc } from '../math/auc';
 import { fitRidgeHeads } from '../math/ridge';
 
 const MIN_TRAIT_AUC = 0.75;
-const PENALTY = 3;
+const PENALTY = 2;
 
 export interface ValidatedTrait {
   tag: string;

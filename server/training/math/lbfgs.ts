@@ -54,7 +54,7 @@ function applyInverseHessian(
   return direction;
 }
 
-/** Minimizes a strictly convex loss by L-BFGS, starting from zero. */
+/** Minimizes a positive, strictly convex loss by L-BFGS, starting from zero. */
 export async function minimizeLoss(
   evaluateLoss: (parameters: Float32Array) => Promise<LossEvaluation>,
   parameterCount: number
@@ -72,7 +72,7 @@ export async function minimizeLoss(
       const point = await evaluatePoint(
         addVectors(current.parameters, scaleVector(direction, -stepSize))
       );
-      if (point.loss < current.loss * (1 - RELATIVE_TOLERANCE)) {
+      if (point.loss < current.loss) {
         return point;
       }
     }
@@ -83,7 +83,7 @@ export async function minimizeLoss(
     const next = await searchLine(
       applyInverseHessian(history, current.gradient)
     );
-    if (!next) {
+    if (!next || current.loss - next.loss < RELATIVE_TOLERANCE * current.loss) {
       break;
     }
     const step = subtractVectors(next.parameters, current.parameters);

@@ -58,7 +58,7 @@ function buildTextGraph(readTensor: ReadTensor): Uint8Array {
   );
 }
 
-async function loadTextEncoder(modelDirectory: string) {
+export async function loadTextEncoder(modelDirectory: string) {
   const tokenizerPath = await downloadHubFile(TOKENIZER_FILE, modelDirectory);
   const tokenizer = new Tokenizer(
     JSON.parse(await readFile(tokenizerPath, 'utf8')),
