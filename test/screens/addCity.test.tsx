@@ -147,6 +147,21 @@ describe('"Add city" during a slow fix', () => {
     expect(await readStoredCatches(services)).toMatchObject([NO_CITY]);
   });
 
+  it.each([
+    ['it is turned off', toggleCity],
+    ['the catch is discarded', () => pressButton('Discard')],
+  ])(
+    'sends no position to the geocoder once %s',
+    async (_name, cancelLookup) => {
+      await startSlowLookup();
+
+      await cancelLookup();
+      await advanceTime(FIX_DURATION_MS);
+
+      expect(reverseGeocode).not.toHaveBeenCalled();
+    }
+  );
+
   it('runs one lookup at a time', async () => {
     await startSlowLookup();
 

@@ -87,6 +87,15 @@ describe('the shutter', () => {
     expect(getButton('Take photo')).toBeEnabled();
   });
 
+  it('leaves no original of a capture that returns after its timeout', async () => {
+    delayCapture(12_000);
+    await pressButton('Take photo');
+
+    await advanceTime(15_000);
+
+    expect(listFiles(Paths.cache)).toEqual([]);
+  });
+
   it('discards a capture that returns after the camera is closed', async () => {
     delayCapture(3000);
     await pressButton('Take photo');

@@ -167,4 +167,12 @@ describe('a Journal that cannot be read', () => {
 
     expect(getButton(/^European perch/)).toBeOnTheScreen();
   });
+
+  it('shows the search box once "Try again" succeeds', async () => {
+    readSpy.mockRestore();
+
+    await pressButton('Try again');
+
+    expect(screen.getByLabelText('Search catches')).toBeOnTheScreen();
+  });
 });
