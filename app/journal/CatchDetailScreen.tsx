@@ -1,7 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Share2 from 'lucide-react-native/icons/share-2';
-import { useCallback } from 'react';
+import { useCallback, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 
 import type { ScreenProps } from '@/app/navigation/routes';
@@ -26,6 +26,7 @@ export function CatchDetailScreen({
   const { catchId, isNewSpecies } = route.params;
   const catchQuery = useCatch(catchId);
   const entry = catchQuery.data;
+  const [photoAspectRatio, setPhotoAspectRatio] = useState<number>();
 
   // The catch is null once it is deleted, here or on a screen above this one.
   useFocusEffect(
@@ -47,9 +48,10 @@ export function CatchDetailScreen({
         <>
           <ScrollView contentContainerClassName="p-4">
             <HeroLayout
+              aspectRatio={photoAspectRatio}
               hero={
                 <ExpandablePhoto>
-                  <CatchPhoto record={entry} />
+                  <CatchPhoto record={entry} onLoad={setPhotoAspectRatio} />
                 </ExpandablePhoto>
               }
             >

@@ -13,6 +13,8 @@ interface CatchPhotoProps {
   isThumbnail?: boolean;
   /** Called when the full photo, or its replacement, has been drawn. */
   onDisplay?(): void;
+  /** Called with the full photo's width divided by its height. */
+  onLoad?(aspectRatio: number): void;
 }
 
 /** Fills its parent with a saved photo, or with the illustration if it is missing. */
@@ -20,6 +22,7 @@ export function CatchPhoto({
   record,
   isThumbnail = false,
   onDisplay,
+  onLoad,
 }: CatchPhotoProps) {
   const { photo, isMissing, markMissing } = useCatchPhoto(record);
 
@@ -46,6 +49,11 @@ export function CatchPhoto({
     );
   }
   return (
-    <FittedPhoto photo={photo} onError={markMissing} onDisplay={onDisplay} />
+    <FittedPhoto
+      photo={photo}
+      onError={markMissing}
+      onDisplay={onDisplay}
+      onLoad={onLoad}
+    />
   );
 }

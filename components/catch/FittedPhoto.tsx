@@ -5,10 +5,17 @@ interface FittedPhotoProps {
   photo: { photoUri: string; thumbnailUri: string };
   onError?(): void;
   onDisplay?(): void;
+  /** Called with the photo's width divided by its height. */
+  onLoad?(aspectRatio: number): void;
 }
 
 /** Fills its parent with the whole photo, over a blurred copy of it. */
-export function FittedPhoto({ photo, onError, onDisplay }: FittedPhotoProps) {
+export function FittedPhoto({
+  photo,
+  onError,
+  onDisplay,
+  onLoad,
+}: FittedPhotoProps) {
   return (
     <View
       accessible
@@ -28,6 +35,7 @@ export function FittedPhoto({ photo, onError, onDisplay }: FittedPhotoProps) {
         contentFit="contain"
         onError={onError}
         onDisplay={onDisplay}
+        onLoad={({ source }) => onLoad?.(source.width / source.height)}
         style={StyleSheet.absoluteFill}
       />
     </View>

@@ -1,6 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { Paths } from 'expo-file-system';
 
+import { HeroLayout } from '@/components/common/HeroLayout';
 import type { Services } from '@/lib/services/services';
 
 import { buildCatch, MALMO } from '../factories/catch';
@@ -46,6 +47,14 @@ describe('Catch Detail', () => {
       source: { uri: Paths.document.uri + record.photoPath },
       cachePolicy: 'memory',
     });
+  });
+
+  it('gives the frame the aspect ratio of the photo', async () => {
+    await renderCatchDetail(buildCatch());
+
+    fireEvent(getPhoto(), 'load', { source: { width: 1200, height: 1600 } });
+
+    expect(screen.UNSAFE_getByType(HeroLayout).props.aspectRatio).toBe(0.75);
   });
 
   it('shows the illustration when the photo file is missing', async () => {
