@@ -44,13 +44,15 @@ export function PosterScreen({ navigation, route }: ScreenProps<'Poster'>) {
           />
         )}
         {entry.cityLabel && (
-          <SwitchRow
-            icon={MapPin}
-            label="Show city"
-            description={getCityName(entry.cityLabel)}
-            isOn={showsCity}
-            onChange={setShowsCity}
-          />
+          <View className="pb-2">
+            <SwitchRow
+              icon={MapPin}
+              label="Show city"
+              description={getCityName(entry.cityLabel)}
+              isOn={showsCity}
+              onChange={setShowsCity}
+            />
+          </View>
         )}
         <Button
           label="Share poster"

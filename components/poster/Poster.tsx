@@ -1,28 +1,19 @@
-import { CATALOG, getSpecies } from '@finfolio/contract';
+import { getSpecies } from '@finfolio/contract';
 import { LinearGradient } from 'expo-linear-gradient';
-import type { Ref } from 'react';
-import { Text, View, type TextProps } from 'react-native';
+import { useState, type Ref } from 'react';
+import { View } from 'react-native';
 
 import { CatchPhoto } from '@/components/catch/CatchPhoto';
-import { BrandMark } from '@/components/common/BrandMark';
-import { SpeciesIllustration } from '@/components/species/SpeciesIllustration';
-import { useSpeciesCount } from '@/hooks/useCatches';
 import type { JournalEntry } from '@/lib/domain/catch';
-import { getCityName } from '@/lib/domain/city';
-import { formatDexProgress } from '@/lib/domain/dex';
-import { formatDate } from '@/lib/domain/format';
-import { formatLength } from '@/lib/domain/length';
-import { useLengthUnit } from '@/lib/store/settingsStore';
 import { gradients } from '@/lib/theme';
 
-import { convertToDp, posterStyles as styles } from './posterStyles';
+import { PosterFactsRow, PosterFactsSidebar } from './PosterFacts';
+import { PosterFooter } from './PosterFooter';
+import { posterStyles as styles } from './posterStyles';
+import { PosterText } from './PosterText';
 
 /** A longer name fits on one line only in the smaller size. */
 const MAX_LARGE_NAME_LENGTH = 20;
-
-function PosterText(props: TextProps) {
-  return <Text allowFontScaling={false} numberOfLines={1} {...props} />;
-}
 
 interface PosterProps {
   ref: Ref<View>;
@@ -32,75 +23,36 @@ interface PosterProps {
 }
 
 export function Poster({ ref, entry, showsCity, onPhotoDisplay }: PosterProps) {
-  const unit = useLengthUnit();
-  const speciesCount = useSpeciesCount();
+  const [isPortrait, setIsPortrait] = useState(false);
   const { commonName, scientificName } = getSpecies(entry.speciesId);
-  const cityName = showsCity && entry.cityLabel && getCityName(entry.cityLabel);
+  const isLongName = commonName.length > MAX_LARGE_NAME_LENGTH;
 
   return (
     <View ref={ref} collapsable={false} style={styles.poster}>
-      <View style={styles.photo}>
-        <CatchPhoto record={entry} onDisplay={onPhotoDisplay} />
+      <View style={isPortrait ? styles.portraitHero : styles.landscapeHero}>
+        <View style={styles.fill}>
+          <CatchPhoto
+            record={entry}
+            onLoad={(aspectRatio) => setIsPortrait(aspectRatio < 1)}
+            onDisplay={onPhotoDisplay}
+          />
+        </View>
+        {isPortrait && (
+          <PosterFactsSidebar entry={entry} showsCity={showsCity} />
+        )}
       </View>
       <View style={styles.stripe} />
       <LinearGradient colors={gradients.poster} style={styles.panel}>
         <View>
-          <PosterText
-            style={
-              commonName.length > MAX_LARGE_NAME_LENGTH
-                ? styles.longName
-                : styles.name
-            }
-          >
+          <PosterText style={isLongName ? styles.longName : styles.name}>
             {commonName}
           </PosterText>
           <PosterText style={styles.scientificName}>
             {scientificName}
           </PosterText>
         </View>
-
-        <View style={styles.row}>
-          <View style={styles.fill}>
-            {entry.lengthCm !== null && (
-              <View style={styles.row}>
-                <PosterText style={styles.length}>
-                  {formatLength(entry.lengthCm, unit)}
-                </PosterText>
-                {!entry.lengthEdited && (
-                  <PosterText style={styles.caption}>estimate</PosterText>
-                )}
-                {entry.isPersonalBest && (
-                  <PosterText style={styles.caption}>my best</PosterText>
-                )}
-              </View>
-            )}
-            <PosterText numberOfLines={2} style={styles.caption}>
-              {[formatDate(entry.caughtAt), cityName]
-                .filter(Boolean)
-                .join(' · ')}
-            </PosterText>
-          </View>
-          <SpeciesIllustration
-            speciesId={entry.speciesId}
-            width={convertToDp(360)}
-          />
-        </View>
-
-        <View style={styles.row}>
-          <PosterText style={styles.caption}>
-            Dex {formatDexProgress(speciesCount)}
-          </PosterText>
-          <View style={styles.dexTrack}>
-            <View
-              style={[
-                styles.dexProgress,
-                { width: `${(100 * speciesCount) / CATALOG.length}%` },
-              ]}
-            />
-          </View>
-          <BrandMark size={convertToDp(84)} />
-          <PosterText style={styles.brand}>Finfolio</PosterText>
-        </View>
+        {!isPortrait && <PosterFactsRow entry={entry} showsCity={showsCity} />}
+        <PosterFooter />
       </LinearGradient>
     </View>
   );

@@ -26,7 +26,24 @@ export const posterStyles = StyleSheet.create({
     height: convertToDp(POSTER_HEIGHT_PX),
     backgroundColor: colors.primary.dark,
   },
-  photo: { height: convertToDp(810) },
+  landscapeHero: { height: convertToDp(810) },
+  portraitHero: { height: convertToDp(1000), flexDirection: 'row' },
+  // It leaves 750×1000 px for the photo, the camera's 3:4.
+  sidebar: {
+    width: convertToDp(330),
+    alignItems: 'center',
+    gap: convertToDp(24),
+    paddingHorizontal: convertToDp(20),
+  },
+  sidebarLength: createTextStyle(
+    fontFamilies.display,
+    60,
+    colors.primary.DEFAULT
+  ),
+  sidebarCaption: {
+    ...createTextStyle(fontFamilies.strong, 34, colors.primary.light),
+    textAlign: 'center',
+  },
   stripe: { height: convertToDp(12), backgroundColor: colors.accent.DEFAULT },
   panel: {
     flex: 1,
@@ -36,6 +53,7 @@ export const posterStyles = StyleSheet.create({
     paddingBottom: convertToDp(36),
   },
   row: { flexDirection: 'row', alignItems: 'center', gap: convertToDp(20) },
+  centred: { alignItems: 'center' },
   fill: { flex: 1 },
   name: createTextStyle(fontFamilies.display, 84, colors.white),
   longName: createTextStyle(fontFamilies.display, 58, colors.white),
@@ -55,5 +73,10 @@ export const posterStyles = StyleSheet.create({
     overflow: 'hidden',
     backgroundColor: colors.primary.light,
   },
-  dexProgress: { height: '100%', backgroundColor: colors.accent.DEFAULT },
+  dexProgress: {
+    height: '100%',
+    minWidth: convertToDp(14),
+    borderRadius: convertToDp(7),
+    backgroundColor: colors.accent.DEFAULT,
+  },
 });

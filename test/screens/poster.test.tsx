@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { shareAsync } from 'expo-sharing';
 
 import { buildCatch, MALMO } from '../factories/catch';
@@ -11,6 +11,7 @@ import {
 } from '../support/actions';
 import { displayPosterPhoto, openPoster } from '../support/posterActions';
 import { renderApp } from '../support/renderApp';
+import { getPhoto } from '../support/screenQueries';
 
 beforeEach(async () => {
   await renderApp({ catches: [buildCatch(MALMO)] });
@@ -32,6 +33,22 @@ it('adds the city with "Show city"', async () => {
   await pressControl('switch', 'Show city');
 
   expect(screen.getByText('1 Jun 2026 · Malmö')).toBeOnTheScreen();
+});
+
+describe('with a portrait photo', () => {
+  beforeEach(() => {
+    fireEvent(getPhoto(), 'load', { source: { width: 1200, height: 1600 } });
+  });
+
+  it.each(['32 cm', 'estimate', '1 Jun 2026'])('shows "%s"', (expectedText) => {
+    expect(screen.getByText(expectedText)).toBeOnTheScreen();
+  });
+
+  it('puts the city under the date', async () => {
+    await pressControl('switch', 'Show city');
+
+    expect(screen.getByText('1 Jun 2026\nMalmö')).toBeOnTheScreen();
+  });
 });
 
 it('cannot be shared before the photo is drawn', () => {
