@@ -34,7 +34,7 @@ export function AddPhotoScreen({ navigation }: ScreenProps<'AddPhoto'>) {
         title="Add a catch"
         onBack={navigation.goBack}
       />
-      <ScrollView contentContainerClassName="gap-4 p-4">
+      <ScrollView contentContainerClassName="grow gap-3 p-4">
         {isDenied && <CameraDeniedNotice onOpenSettings={openSystemSettings} />}
         <EmptyState
           speciesId="smallmouth-bass"

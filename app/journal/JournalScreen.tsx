@@ -9,6 +9,7 @@ import { useDebounce } from 'use-debounce';
 import { AppText } from '@/components/common/AppText';
 import { IconButton } from '@/components/common/IconButton';
 import { ScreenHeader } from '@/components/common/ScreenHeader';
+import { ScreenScrollView } from '@/components/common/ScreenScrollView';
 import { SearchBox } from '@/components/common/SearchBox';
 import { CatchList } from '@/components/journal/CatchList';
 import {
@@ -27,7 +28,7 @@ const SEARCH_DEBOUNCE_MS = 200;
 
 export function JournalScreen() {
   const navigation = useNavigation();
-  const { data: catchCounts = {} } = useCatchCounts();
+  const { data: catchCounts = {}, isSuccess } = useCatchCounts();
   const [searchText, setSearchText] = useState('');
   const [searchQuery] = useDebounce(searchText.trim(), SEARCH_DEBOUNCE_MS);
   const [speciesId, setSpeciesId] = useState<string>();
@@ -66,6 +67,7 @@ export function JournalScreen() {
               variant="captionStrong"
               color={colors.primary.tint}
               className="-mt-2"
+              maxFontSizeMultiplier={1.3}
             >
               {formatCatchCount(catchCount)} · {speciesCount} species
             </AppText>
@@ -88,24 +90,24 @@ export function JournalScreen() {
         )}
       </ScreenHeader>
 
-      <CatchList
-        filter={{ searchQuery, speciesId }}
-        header={
-          speciesId ? (
-            <SpeciesFilterChip
-              speciesId={speciesId}
-              onClear={() => setSpeciesId(undefined)}
-            />
-          ) : undefined
-        }
-        emptyState={
-          catchCount === 0 ? (
-            <EmptyJournal />
-          ) : (
-            <NoMatchingCatches onClear={clearFilters} />
-          )
-        }
-      />
+      {isSuccess && catchCount === 0 ? (
+        <ScreenScrollView>
+          <EmptyJournal />
+        </ScreenScrollView>
+      ) : (
+        <CatchList
+          filter={{ searchQuery, speciesId }}
+          header={
+            speciesId ? (
+              <SpeciesFilterChip
+                speciesId={speciesId}
+                onClear={() => setSpeciesId(undefined)}
+              />
+            ) : undefined
+          }
+          emptyState={<NoMatchingCatches onClear={clearFilters} />}
+        />
+      )}
 
       {isFilterOpen && (
         <SpeciesPicker

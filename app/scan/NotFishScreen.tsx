@@ -8,7 +8,6 @@ import { AppText, MutedText } from '@/components/common/AppText';
 import { BottomBar } from '@/components/common/BottomBar';
 import { Button } from '@/components/common/Button';
 import { Card } from '@/components/common/Card';
-import { HeroLayout } from '@/components/common/HeroLayout';
 import { IconCircle } from '@/components/common/IconCircle';
 import { ScreenHeader } from '@/components/common/ScreenHeader';
 
@@ -17,19 +16,20 @@ export function NotFishScreen({ navigation, route }: ScreenProps<'NotFish'>) {
   return (
     <View className="flex-1">
       <ScreenHeader label="Result" title="No match" />
-      <ScrollView contentContainerClassName="p-4">
-        <HeroLayout hero={<FittedPhoto photo={route.params.photo} />}>
-          <Card className="items-center gap-2 p-4">
-            <IconCircle icon={FishOff} tone="warning" />
-            <AppText role="heading" variant="heading" className="text-center">
-              Not a fish, or not in our catalog
-            </AppText>
-            <MutedText variant="body" className="text-center">
-              Finfolio knows {CATALOG.length} species. A sharp photo of one
-              whole fish, side on, works best.
-            </MutedText>
-          </Card>
-        </HeroLayout>
+      <ScrollView contentContainerClassName="grow gap-3 p-4">
+        <View className="min-h-40 grow overflow-hidden rounded-3xl">
+          <FittedPhoto photo={route.params.photo} />
+        </View>
+        <Card className="items-center gap-2 p-4">
+          <IconCircle icon={FishOff} tone="warning" />
+          <AppText role="heading" variant="heading" className="text-center">
+            Not a fish, or not in our catalog
+          </AppText>
+          <MutedText variant="body" className="text-center">
+            Finfolio knows {CATALOG.length} species. A sharp photo of one whole
+            fish, side on, works best.
+          </MutedText>
+        </Card>
       </ScrollView>
       <BottomBar>
         <Button label="Discard" onPress={navigation.goBack} />

@@ -16,6 +16,7 @@ interface EmptyStateProps {
   children?: ReactNode;
 }
 
+/** Its artwork grows into any height that the parent leaves free. */
 export function EmptyState({
   speciesId,
   title,
@@ -24,14 +25,14 @@ export function EmptyState({
 }: EmptyStateProps) {
   const isCompact = useIsCompactHeight();
   return (
-    <View className="gap-4">
+    <View className="grow gap-4">
       <WaterScene
         depth="shallow"
-        className={`rounded-3xl ${isCompact ? 'h-28' : 'h-56'}`}
+        className={`grow rounded-3xl ${isCompact ? 'min-h-28' : 'min-h-56'}`}
       >
         <SpeciesIllustration
           speciesId={speciesId}
-          width={isCompact ? 180 : 260}
+          width={isCompact ? 200 : 290}
         />
       </WaterScene>
       <View className="gap-1 px-2">
