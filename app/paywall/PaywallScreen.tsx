@@ -68,7 +68,11 @@ export function PaywallScreen({ navigation }: ScreenProps<'Paywall'>) {
       <BottomBar>
         <CheckoutNotice outcome={outcome} />
         {selectedProduct?.trialPeriod && (
-          <AppText variant="captionStrong" className="text-center">
+          <AppText
+            variant="captionStrong"
+            className="text-center"
+            maxFontSizeMultiplier={1.5}
+          >
             {formatTrial(selectedProduct.trialPeriod)}, then{' '}
             {formatRecurringPrice(selectedProduct)}
           </AppText>

@@ -23,19 +23,19 @@ const PENDING_TEXT = {
 const FAILURE_TEXTS = {
   timeout: {
     title: 'That took too long',
-    message: 'Your signal may be weak. Your photo is still here.',
+    message: 'Your signal may be weak.\nYour photo is still here.',
   },
   unavailable: {
     title: 'Could not reach Finfolio',
-    message: 'Check your connection. Your photo is still here.',
+    message: 'Check your connection.\nYour photo is still here.',
   },
   rate_limited: {
     title: 'Too many scans at once',
-    message: 'Wait a minute, then try again. No scan was used.',
+    message: 'Wait a minute, then try again.\nNo scan was used.',
   },
   refused: {
     title: 'Could not use this photo',
-    message: 'Try again, or take another one. No scan was used.',
+    message: 'Try again, or take another one.\nNo scan was used.',
   },
 };
 
@@ -105,7 +105,11 @@ export function IdentifyingScreen({
           <AppText variant="title" color={colors.white} className="text-center">
             {title}
           </AppText>
-          <AppText color={colors.primary.tint} className="text-center">
+          <AppText
+            color={colors.primary.tint}
+            className="text-center"
+            maxFontSizeMultiplier={1.5}
+          >
             {message}
           </AppText>
         </View>

@@ -16,8 +16,8 @@ export function ScanCameraScreen() {
       onRequestPhoto={startScan}
       caption={<AllowancePill />}
     >
-      <UnidentifiedPhotoCard />
       {isOffline && <OfflineBanner />}
+      <UnidentifiedPhotoCard />
     </Viewfinder>
   );
 }

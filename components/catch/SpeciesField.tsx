@@ -2,7 +2,7 @@ import type { Candidate } from '@finfolio/contract';
 import Search from 'lucide-react-native/icons/search';
 import { useImperativeHandle, useState, type ReactNode } from 'react';
 import { useController } from 'react-hook-form';
-import { Pressable, View } from 'react-native';
+import { Pressable, useWindowDimensions, View } from 'react-native';
 
 import { AppText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';
@@ -14,6 +14,9 @@ import { SpeciesPicker } from '@/components/species/SpeciesPicker';
 import type { CatchFormValues } from '@/lib/domain/catchForm';
 import { buildCatalogSections } from '@/lib/domain/speciesPicker';
 import { colors } from '@/lib/theme';
+
+/** A narrower window leaves a long name no room beside the Change button. */
+const MIN_ROW_WIDTH_DP = 360;
 
 interface SpeciesFieldProps {
   /** The model's matches, which the picker lists first. */
@@ -29,6 +32,8 @@ export function SpeciesField({ candidates = [], children }: SpeciesFieldProps) {
   } = useController<CatchFormValues, 'speciesId'>({ name: 'speciesId' });
   const [isPickerOpen, setIsPickerOpen] = useState(false);
   const openPicker = () => setIsPickerOpen(true);
+  const { width, fontScale } = useWindowDimensions();
+  const isStacked = width < MIN_ROW_WIDTH_DP * fontScale;
 
   // The form focuses its first invalid field, so a save without a species opens the picker.
   useImperativeHandle(ref, () => ({ focus: openPicker }));
@@ -36,15 +41,15 @@ export function SpeciesField({ candidates = [], children }: SpeciesFieldProps) {
   return (
     <Card className="gap-4 p-4">
       {speciesId ? (
-        <View className="flex-row items-start gap-2">
-          <View className="flex-1">
+        <View className={isStacked ? 'gap-3' : 'flex-row items-start gap-2'}>
+          <View className="shrink grow">
             <SpeciesHeading speciesId={speciesId} />
           </View>
           <Pressable
             role="button"
             aria-label="Change species"
             onPress={openPicker}
-            className="items-center rounded-2xl bg-primary-soft px-2 py-2 active:opacity-70"
+            className={`items-center justify-center gap-x-2 rounded-2xl bg-primary-soft p-2 active:opacity-70 ${isStacked ? 'flex-row' : 'flex-col'}`}
           >
             <SpeciesIllustration speciesId={speciesId} width={64} />
             <AppText

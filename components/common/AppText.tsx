@@ -15,8 +15,18 @@ const VARIANT_CLASSES = {
   scientificCaption: 'font-scientific text-sm',
 };
 
+type Variant = keyof typeof VARIANT_CLASSES;
+
+/** Prominent type grows less with the system's text size, so its words still fit. */
+const MAX_FONT_SCALES: Partial<Record<Variant, number>> = {
+  title: 1.3,
+  heading: 1.5,
+  strong: 1.5,
+};
+const DEFAULT_MAX_FONT_SCALE = 2;
+
 interface AppTextProps extends TextProps {
-  variant?: keyof typeof VARIANT_CLASSES;
+  variant?: Variant;
   color?: string;
 }
 
@@ -31,7 +41,7 @@ export function AppText({
     <Text
       className={`${VARIANT_CLASSES[variant]} ${className}`}
       style={[{ color }, style]}
-      maxFontSizeMultiplier={variant === 'title' ? 1.3 : 2}
+      maxFontSizeMultiplier={MAX_FONT_SCALES[variant] ?? DEFAULT_MAX_FONT_SCALE}
       {...props}
     />
   );

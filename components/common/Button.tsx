@@ -49,12 +49,7 @@ export function Button({
     >
       {isLoading && <ActivityIndicator color={color} />}
       {!isLoading && Icon && <Icon size={20} color={color} />}
-      <AppText
-        variant="strong"
-        color={color}
-        className="shrink text-center"
-        maxFontSizeMultiplier={1.5}
-      >
+      <AppText variant="strong" color={color} className="shrink text-center">
         {label}
       </AppText>
     </Pressable>

@@ -8,6 +8,9 @@ import { tones, type Tone } from '@/lib/theme';
 
 import { AppText } from './AppText';
 
+/** A notice can sit in a `BottomBar`, which does not scroll. */
+const MAX_FONT_SCALE = 1.5;
+
 interface NoticeProps {
   title: string;
   message?: string;
@@ -28,17 +31,22 @@ export function Notice({
   return (
     <View
       accessible
-
       className="flex-row gap-2.5 rounded-2xl p-3"
       style={{ backgroundColor: background }}
     >
       <Icon size={20} color={foreground} />
       <View className="flex-1 gap-0.5">
-        <AppText variant="captionStrong" color={foreground}>
+        <AppText
+          variant="captionStrong"
+          color={foreground}
+          maxFontSizeMultiplier={MAX_FONT_SCALE}
+        >
           {title}
         </AppText>
         {message !== undefined && (
-          <AppText variant="caption">{message}</AppText>
+          <AppText variant="caption" maxFontSizeMultiplier={MAX_FONT_SCALE}>
+            {message}
+          </AppText>
         )}
       </View>
     </View>

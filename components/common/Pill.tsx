@@ -19,7 +19,12 @@ export function Pill({ label, tone = 'primary', icon: Icon }: PillProps) {
       style={{ backgroundColor: background }}
     >
       {Icon && <Icon size={14} color={foreground} />}
-      <AppText variant="captionStrong" color={foreground} className="shrink">
+      <AppText
+        variant="captionStrong"
+        color={foreground}
+        className="shrink"
+        maxFontSizeMultiplier={1.5}
+      >
         {label}
       </AppText>
     </View>

@@ -25,7 +25,11 @@ export function NewSpeciesBanner({ speciesId }: { speciesId: string }) {
           <AppText variant="heading" color={colors.white}>
             New species!
           </AppText>
-          <AppText variant="caption" color={colors.primary.tint}>
+          <AppText
+            variant="caption"
+            maxFontSizeMultiplier={1.3}
+            color={colors.primary.tint}
+          >
             Dex {formatDexProgress(speciesCount)}
           </AppText>
         </View>

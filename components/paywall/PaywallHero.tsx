@@ -29,6 +29,7 @@ export function PaywallHero() {
         </AppText>
         <AppText
           variant="caption"
+          maxFontSizeMultiplier={1.5}
           color={colors.primary.tint}
           className="text-center"
         >

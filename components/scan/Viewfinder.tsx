@@ -5,7 +5,7 @@ import X from 'lucide-react-native/icons/x';
 import Zap from 'lucide-react-native/icons/zap';
 import ZapOff from 'lucide-react-native/icons/zap-off';
 import { useState, type ReactNode } from 'react';
-import { Pressable, View } from 'react-native';
+import { Pressable, ScrollView, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { AppText } from '@/components/common/AppText';
@@ -68,7 +68,13 @@ export function Viewfinder({
         {isFocused && (
           <CameraPreview isTorchOn={isTorchOn} onReadyChange={setReadyCamera} />
         )}
-        <View className="absolute inset-x-4 bottom-0 gap-2">{children}</View>
+        <ScrollView
+          bounces={false}
+          className="absolute inset-x-4 bottom-0 max-h-full"
+          contentContainerClassName="gap-2"
+        >
+          {children}
+        </ScrollView>
       </View>
 
       {caption && <View className="px-4 pt-3">{caption}</View>}
