@@ -84,7 +84,7 @@ export function MapScreen() {
               <Notice
                 icon={WifiOff}
                 title="The map needs a connection"
-                message="Here are your cities in the meantime."
+                message="Your cities are listed below."
               />
             </View>
           ) : null

@@ -25,12 +25,12 @@ const PANELS = [
   {
     Artwork: PrivacyArtwork,
     title: 'Your spots stay secret',
-    text: 'Your journal lives on your phone, with no account and no ads. Add a city if you like. Exact spots are never stored.',
+    text: 'Your journal lives on your phone, with no account or ads. It can note the city, but never your exact spot.',
   },
   {
     Artwork: AllowanceArtwork,
     title: `${FREE_SCANS_PER_MONTH} free scans a month`,
-    text: 'Fill your Dex one fish at a time. The journal is always free, and a subscription makes scans unlimited.',
+    text: 'Fill your Dex one fish at a time. The journal is always free. Subscribe if you want unlimited scans.',
   },
 ];
 
@@ -77,7 +77,6 @@ export function OnboardingScreen() {
         {PANELS.map(({ Artwork, title, text }, index) => (
           <ScrollView
             key={title}
-
             bounces={false}
             style={{ width }}
             contentContainerClassName="grow"

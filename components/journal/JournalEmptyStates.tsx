@@ -27,7 +27,7 @@ export function NoMatchingCatches({ onClear }: { onClear(): void }) {
     <EmptyState
       speciesId="northern-pike"
       title="No matching catches"
-      message="Search by species, city or anything in your notes."
+      message="Search by species, city or notes."
     >
       <Button label="Show all catches" variant="secondary" onPress={onClear} />
     </EmptyState>

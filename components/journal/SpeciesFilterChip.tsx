@@ -19,7 +19,7 @@ export function SpeciesFilterChip({
     <View className="mb-4 flex-row items-center gap-3 rounded-2xl bg-accent-soft pl-3">
       <SpeciesIllustration speciesId={speciesId} width={64} />
       <AppText variant="captionStrong" className="flex-1 py-1">
-        {getSpecies(speciesId).commonName} only
+        Only {getSpecies(speciesId).commonName}
       </AppText>
       <IconButton
         icon={X}

@@ -39,7 +39,7 @@ export function CheckoutNotice({
         <Notice
           tone="muted"
           title="Nothing to restore"
-          message="This store account has no subscription."
+          message="We found no subscription for the store account on this phone."
         />
       );
     case 'restore_failed':

@@ -27,7 +27,7 @@ export function ProductsPlaceholder({
     <Card className="gap-2 p-3">
       <Notice
         title="The store is not available"
-        message="Check your connection and that you are signed in to the store."
+        message="Check your connection and your store account’s sign-in."
       />
       <Button label="Try again" variant="secondary" onPress={onRetry} />
     </Card>

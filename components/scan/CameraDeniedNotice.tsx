@@ -14,7 +14,7 @@ export function CameraDeniedNotice({
       <Notice
         icon={CameraOff}
         title="Camera access is off"
-        message="Allow it in your phone’s settings, or choose one of your photos."
+        message="Allow it in your phone’s settings, or choose a photo."
       />
       <Button
         label="Open settings"

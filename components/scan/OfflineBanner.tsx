@@ -7,7 +7,7 @@ export function OfflineBanner() {
     <Notice
       icon={WifiOff}
       title="Identification needs a connection"
-      message="You can still add a catch in the Journal."
+      message="You can still add a catch in the Journal, without scanning."
     />
   );
 }

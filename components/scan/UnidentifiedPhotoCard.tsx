@@ -43,7 +43,7 @@ export function UnidentifiedPhotoCard() {
         />
         <View className="flex-1">
           <AppText variant="strong">Keep this catch?</AppText>
-          <MutedText>Name the fish yourself.</MutedText>
+          <MutedText>Name it yourself.</MutedText>
         </View>
         <IconButton
           icon={X}

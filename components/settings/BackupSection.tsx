@@ -24,7 +24,7 @@ export function BackupSection({ backup, isDisabled }: BackupSectionProps) {
       <InfoRow
         icon={Archive}
         label="Keep a copy"
-        description="An export is one zip of your catches, photos and badges. Restoring adds it to your journal."
+        description="One zip of your catches, photos and badges. Restoring adds it to your journal."
       />
       {progress && (
         <View className="gap-1.5">

@@ -30,7 +30,7 @@ export function PrivacySection() {
         <InfoRow
           icon={Smartphone}
           label="Stored on your phone"
-          description="Catches, photos and city centres. Never your exact spot. On an iPhone, device backups include them."
+          description="Catches, photos and city centres, which iPhone backups include. Never your exact spot."
         />
         <InfoRow
           icon={Cloud}
