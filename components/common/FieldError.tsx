@@ -11,7 +11,6 @@ export function FieldError({ message }: { message?: string }) {
   return (
     <AppText
       role="alert"
-
       variant="captionStrong"
       color={colors.destructive.DEFAULT}
     >

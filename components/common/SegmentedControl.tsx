@@ -21,7 +21,7 @@ export function SegmentedControl<Value extends string>({
     <View
       role="radiogroup"
       aria-label={label}
-      className="flex-row rounded-2xl border border-border bg-card"
+      className="flex-row rounded-2xl bg-muted-soft"
     >
       {options.map((option) => {
         const isSelected = option.value === value;

@@ -6,9 +6,9 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 
 import { Badge } from '@/components/achievements/Badge';
-import { shadows } from '@/lib/theme';
+import { colors, shadows } from '@/lib/theme';
 
-import { AppText, MutedText } from './AppText';
+import { AppText } from './AppText';
 import { IconCircle } from './IconCircle';
 
 /** Keeps a toast below the buttons of `ScreenHeader`. */
@@ -24,13 +24,19 @@ function ToastCard({ icon, title, message }: ToastCardProps) {
   return (
     <View className="w-full px-4">
       <View
-        className="flex-row items-center gap-3 rounded-3xl bg-card p-3"
+        className="flex-row items-center gap-3 rounded-3xl border border-primary-light bg-primary-dark p-3"
         style={shadows.raised}
       >
         {icon}
         <View className="flex-1">
-          <AppText variant="strong">{title}</AppText>
-          {Boolean(message) && <MutedText>{message}</MutedText>}
+          <AppText variant="strong" color={colors.white}>
+            {title}
+          </AppText>
+          {Boolean(message) && (
+            <AppText variant="caption" color={colors.primary.tint}>
+              {message}
+            </AppText>
+          )}
         </View>
       </View>
     </View>

@@ -18,7 +18,7 @@ function renderItem({ item, index }: { item: CatchListItem; index: number }) {
     return <ListHeading title={item.title} isFirst={index === 0} />;
   }
   return (
-    <View className="pb-2">
+    <View className="pb-3">
       <CatchCard entry={item.entry} />
     </View>
   );
