@@ -66,6 +66,7 @@ export function useCatch(catchId: string) {
     queryKey: catchKeys.detail(catchId),
     queryFn: () =>
       database.read((connection) => findCatch(connection, catchId)),
+    gcTime: 0,
   });
 }
 
@@ -102,10 +103,17 @@ export function useCreateCatch() {
 
 export function useUpdateCatch(record: Catch) {
   const services = useServices();
+  const queryClient = useQueryClient();
   return useMutation({
     mutationFn: (details: CatchDetails) =>
       updateCatch(services, record, details),
-    onSuccess: announceSave,
+    onSuccess: (outcome) => {
+      announceSave(outcome);
+      // Awaited, so that Catch Detail never passes the old values to Edit or the poster.
+      return queryClient.refetchQueries({
+        queryKey: catchKeys.detail(record.id),
+      });
+    },
     onSettled: useInvalidateCatches(),
   });
 }

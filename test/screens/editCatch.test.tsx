@@ -39,6 +39,17 @@ describe('Edit', () => {
     expect(screen.getByText('41 cm')).toBeOnTheScreen();
   });
 
+  it('never returns to the old values while the database is slow', async () => {
+    await enterText('Length in cm', '41');
+    jest
+      .spyOn(services.database, 'read')
+      .mockReturnValue(new Promise(() => {}));
+
+    await pressButton('Save changes');
+
+    expect(screen.queryByText('32.1 cm (estimate)')).not.toBeOnTheScreen();
+  });
+
   it('removes the length when its field is emptied', async () => {
     await enterText('Length in cm', '');
 
