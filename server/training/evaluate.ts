@@ -2,12 +2,12 @@ import type { Heads } from '../src/identification/heads';
 import { loadDataset } from './data/dataset';
 import { selectCategory } from './data/manifest';
 import { computeOutcome } from './evaluation/outcomes';
-import { summarizeRobustness } from './evaluation/robustness';
 import {
   summarizeAccuracy,
   summarizeConfusions,
   summarizeLengths,
   summarizeRefusals,
+  summarizeRobustness,
   summarizeTraits,
   summarizeWeakestSpecies,
   type Summary,
@@ -30,7 +30,7 @@ function printSummary(title: string, summary: Summary): void {
 await runCommand('model:evaluate', async (photoDirectory, modelDirectory) => {
   const dataset = await loadDataset(photoDirectory, modelDirectory);
   const { classesByFold, scoredExamples } = await crossValidateClassifier(
-    dataset.examples,
+    dataset,
     dataset.prompts.classes
   );
   const catalogExamples = selectCategory(scoredExamples, 'catalogFish');
@@ -51,15 +51,10 @@ await runCommand('model:evaluate', async (photoDirectory, modelDirectory) => {
     computeOutcome(headsByFold, example)
   );
   const catalogOutcomes = selectCategory(outcomes, 'catalogFish');
-  const robustness = await summarizeRobustness(
-    dataset,
-    headsByFold,
-    catalogOutcomes
-  );
 
   printSummary('Accuracy', summarizeAccuracy(catalogOutcomes));
   printSummary('Refusals', summarizeRefusals(outcomes));
-  printSummary('Robustness (top-1)', robustness);
+  printSummary('Robustness (top-1)', summarizeRobustness(dataset, headsByFold));
   printSummary('Length', summarizeLengths(headsByFold, catalogOutcomes));
   printSummary('Traits', summarizeTraits(traits, catalogOutcomes));
   printSummary('Weakest species', summarizeWeakestSpecies(catalogOutcomes));

@@ -19,7 +19,7 @@ export async function prepareModelDirectory(): Promise<string> {
   return MODEL_DIRECTORY;
 }
 
-/** npm runs a script in its package, and sets INIT_CWD to the user's directory. */
+/** Resolves from INIT_CWD, the directory in which the user ran npm. */
 export function resolveArgumentPath(argument: string): string {
   return path.resolve(process.env.INIT_CWD ?? '.', argument);
 }

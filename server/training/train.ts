@@ -12,13 +12,13 @@ import { runCommand } from './runCommand';
 await runCommand('model:train', async (photoDirectory, modelDirectory) => {
   const dataset = await loadDataset(photoDirectory, modelDirectory);
   const { scoredExamples } = await crossValidateClassifier(
-    dataset.examples,
+    dataset,
     dataset.prompts.classes
   );
   const catalogExamples = selectCategory(scoredExamples, 'catalogFish');
   const heads = await completeHeads(
     dataset,
-    await fitClassifier(dataset.examples, dataset.prompts.classes),
+    await fitClassifier(dataset.trainingExamples, dataset.prompts.classes),
     catalogExamples,
     await validateTraits(catalogExamples)
   );

@@ -8,9 +8,9 @@ import { encodeImage, type RgbImage } from './image';
 import { cropFish, type LocatorHeads } from './locateFish';
 
 export interface PhotoFeatures {
-  /** SigLIP's embedding of the whole frame. */
-  frameEmbedding: Float32Array;
-  /** SigLIP's embedding of the frame and the crop, to compare with prompts. */
+  /** SigLIP's embedding of the scene. */
+  sceneEmbedding: Float32Array;
+  /** SigLIP's embedding of the scene and the crop, to compare with prompts. */
   combinedEmbedding: Float32Array;
   /** The SigLIP and DINOv2 embeddings of the crop, for the fitted heads. */
   cropFeatures: Float32Array;
@@ -21,17 +21,17 @@ export async function extractFeatures(
   locatorHeads: LocatorHeads,
   image: RgbImage
 ): Promise<PhotoFeatures> {
-  const [siglipFrame] = await encodeImage(encoders.siglip, image);
-  const crop = await cropFish(encoders.locator, locatorHeads, image);
+  const { scene, crop } = await cropFish(encoders.locator, locatorHeads, image);
+  const [siglipScene] = await encodeImage(encoders.siglip, scene);
   const [siglipCrop] = await encodeImage(encoders.siglip, crop);
   const [dinoCrop] = await encodeImage(encoders.dino, crop);
 
-  const frameEmbedding = normalizeVector(siglipFrame);
+  const sceneEmbedding = normalizeVector(siglipScene);
   const cropEmbedding = normalizeVector(siglipCrop);
   return {
-    frameEmbedding,
+    sceneEmbedding,
     combinedEmbedding: normalizeVector(
-      addVectors(frameEmbedding, cropEmbedding)
+      addVectors(sceneEmbedding, cropEmbedding)
     ),
     cropFeatures: concatenateVectors([
       cropEmbedding,

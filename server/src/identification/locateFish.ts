@@ -19,6 +19,13 @@ export interface LocatorHeads {
   upright: LinearHead;
 }
 
+export interface FishImages {
+  /** The whole photo, or the surroundings of a small fish. */
+  scene: RgbImage;
+  /** The most prominent fish, level and with its back up. */
+  crop: RgbImage;
+}
+
 interface FishLocation {
   box: OrientedBox;
   /** How the tokens below the fish's axis differ from those above it. */
@@ -31,7 +38,7 @@ const MIN_CROP_ASPECT_RATIO = 0.6;
 /** A level fish is rarely upside down, so turning it takes more evidence. */
 const UPRIGHT_PRIOR = 0.15;
 
-/** A fish below this fraction of the photo covers too few patches to measure. */
+/** A fish below this fraction of the photo covers too few patches. */
 const SMALL_FISH_FRACTION = 0.4;
 const ZOOM_WINDOW_SCALE = 1.8;
 
@@ -73,31 +80,32 @@ export async function locateFish(
   return { box, sideContrast };
 }
 
-function getCropBox(
+async function cropScene(
+  scene: RgbImage,
   { box, sideContrast }: FishLocation,
   uprightHead: LinearHead
-): OrientedBox {
+): Promise<FishImages> {
   const uprightScore =
     applyHead(uprightHead, sideContrast) + UPRIGHT_PRIOR * Math.cos(box.angle);
-  return {
+  const crop = await cropImage(scene, {
     ...box,
     width: CROP_SCALE * box.width,
     height:
       CROP_SCALE * Math.max(box.height, MIN_CROP_ASPECT_RATIO * box.width),
     angle: uprightScore < 0 ? box.angle + Math.PI : box.angle,
-  };
+  });
+  return { scene, crop };
 }
 
-/** Returns the most prominent fish of `image`, level and with its back up. */
 export async function cropFish(
   encoder: Encoder,
   heads: LocatorHeads,
   image: RgbImage
-): Promise<RgbImage> {
+): Promise<FishImages> {
   const location = await locateFish(encoder, heads.fishPatch, image);
   const longestSide = Math.max(image.width, image.height);
   if (location.box.width >= SMALL_FISH_FRACTION * longestSide) {
-    return cropImage(image, getCropBox(location, heads.upright));
+    return cropScene(image, location, heads.upright);
   }
 
   const windowSide = ZOOM_WINDOW_SCALE * location.box.width;
@@ -112,5 +120,5 @@ export async function cropFish(
     heads.fishPatch,
     zoomedImage
   );
-  return cropImage(zoomedImage, getCropBox(zoomedLocation, heads.upright));
+  return cropScene(zoomedImage, zoomedLocation, heads.upright);
 }

@@ -39,7 +39,7 @@ export function listCandidates(
       speciesId: species.id,
       confidence,
       traits: detectTraits(heads.traits, features.cropFeatures, species),
-      lengthCm: estimateLength(heads.size, features.frameEmbedding, species),
+      lengthCm: estimateLength(heads.size, features.sceneEmbedding, species),
     }));
 }
 

@@ -3,6 +3,7 @@ import { mean, median } from 'simple-statistics';
 
 import { estimateLength } from '../../src/identification/estimateLength';
 import type { Heads } from '../../src/identification/heads';
+import type { Dataset } from '../data/dataset';
 import { countByFrequency } from '../data/folds';
 import { selectCategory } from '../data/manifest';
 import type { ValidatedTrait } from '../heads/fitTraits';
@@ -12,7 +13,7 @@ import {
   formatPercent,
   formatRate,
 } from './metrics';
-import { isCorrect, isRefused, type Outcome } from './outcomes';
+import { computeOutcome, isCorrect, isRefused, type Outcome } from './outcomes';
 
 /** Formatted values by the name of their measure. */
 export type Summary = Record<string, string>;
@@ -91,6 +92,26 @@ export function summarizeRefusals(outcomes: Outcome[]): Summary {
   };
 }
 
+/** Top-1 on one sample of the photos, plain and in each view. */
+export function summarizeRobustness(
+  { viewSample, examplesByView }: Dataset,
+  headsByFold: Heads[]
+): Summary {
+  const views = Object.entries({ plain: viewSample, ...examplesByView });
+  return Object.fromEntries(
+    views.map(([viewName, examples]) => {
+      const outcomes = examples.map((example) =>
+        computeOutcome(headsByFold, example)
+      );
+      const refusalCount = outcomes.filter(isRefused).length;
+      return [
+        viewName,
+        `${formatRate(outcomes, isCorrect)}, ${refusalCount} refused`,
+      ];
+    })
+  );
+}
+
 /** The median relative error, given the right species. */
 export function summarizeLengths(
   headsByFold: Heads[],
@@ -104,7 +125,7 @@ export function summarizeLengths(
       const species = CATALOG[speciesIndex];
       const estimateCm = estimateLength(
         headsByFold[fold].size,
-        features.frameEmbedding,
+        features.sceneEmbedding,
         species
       );
       return {

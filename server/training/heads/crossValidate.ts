@@ -2,7 +2,7 @@ import {
   type ClassHead,
   classifyPhoto,
 } from '../../src/identification/classifyPhoto';
-import type { Example } from '../data/dataset';
+import type { Dataset, Example } from '../data/dataset';
 import { FOLDS } from '../data/folds';
 import { fitClassifier } from './fitClassifier';
 
@@ -13,7 +13,10 @@ export interface ScoredExample extends Example {
 
 /** Fits one classifier without each fold, and scores that fold with it. */
 export async function crossValidateClassifier(
-  examples: Example[],
+  {
+    examples,
+    trainingExamples,
+  }: Pick<Dataset, 'examples' | 'trainingExamples'>,
   classPrompts: Float32Array[][]
 ): Promise<{
   classesByFold: ClassHead[][];
@@ -21,10 +24,10 @@ export async function crossValidateClassifier(
 }> {
   const classesByFold: ClassHead[][] = [];
   for (const fold of FOLDS) {
-    const trainingExamples = examples.filter(
+    const otherFolds = trainingExamples.filter(
       (example) => example.fold !== fold
     );
-    classesByFold.push(await fitClassifier(trainingExamples, classPrompts));
+    classesByFold.push(await fitClassifier(otherFolds, classPrompts));
   }
   const scoredExamples = examples.map((example) => ({
     ...example,

@@ -32,9 +32,6 @@ const RELATIVE_PENALTY = 0.025;
 /** The constant feature that carries the bias, relative to the others' norm. */
 const RELATIVE_BIAS_FEATURE = 0.5;
 
-/** Above 1, because the penalty also favors the classes with many photos. */
-const LOG_COUNT_WEIGHT = 1.2;
-
 function getClassIndex({ category, speciesIndex }: Example): number {
   return {
     catalogFish: speciesIndex,
@@ -77,8 +74,7 @@ function computeTrainingOffsets(
     Float32Array.from(
       classPrompts,
       (prompts, classIndex) =>
-        computePromptLogit(prompts, features) +
-        LOG_COUNT_WEIGHT * logCounts[classIndex]
+        computePromptLogit(prompts, features) + logCounts[classIndex]
     )
   );
 }

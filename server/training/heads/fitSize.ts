@@ -17,7 +17,7 @@ export function fitSizeHead(
     .filter(({ style }) => style === 'angler')
     .map(({ speciesIndex, features }) => [
       Math.log(CATALOG[speciesIndex].typicalLengthCm),
-      computeDotProduct(sizeDirection, features.frameEmbedding),
+      computeDotProduct(sizeDirection, features.sceneEmbedding),
     ]);
   const { m: slope, b: intercept } = linearRegression(points);
   const deviation = standardDeviation(

@@ -10,6 +10,9 @@ import { fitRidgeHeads } from '../math/ridge';
 const MIN_TRAIT_AUC = 0.75;
 const PENALTY = 2;
 
+/** Its head would fire on a folded fin too, since the labels are per species. */
+const EXCLUDED_TAG = 'spiny-dorsal-fin';
+
 export interface ValidatedTrait {
   tag: string;
   /** On species that the head was not fitted on. */
@@ -18,7 +21,9 @@ export interface ValidatedTrait {
 }
 
 function listTags({ speciesIndex }: Example): string[] {
-  return CATALOG[speciesIndex].traits.map(({ tag }) => tag);
+  return CATALOG[speciesIndex].traits
+    .map(({ tag }) => tag)
+    .filter((tag) => tag !== EXCLUDED_TAG);
 }
 
 /** A photo's labels are the trait tags of its species. */

@@ -30,8 +30,13 @@ function listFishPrompts(name: string): string[] {
   ];
 }
 
-function listSpeciesPrompts(species: Species): string[] {
-  return listFishPrompts(species.commonName);
+/** Repeats the common name, which outweighs all the aliases together. */
+function listSpeciesPrompts({ commonName, aliases }: Species): string[] {
+  const names = [
+    commonName,
+    ...aliases.flatMap((alias) => [alias, commonName]),
+  ];
+  return names.flatMap(listFishPrompts);
 }
 
 export async function embedAllPrompts(
