@@ -22,7 +22,11 @@ export function AchievementsScreen({
   return (
     <View className="flex-1">
       <ScreenHeader
-        label={`${unlockedCount} of ${totalCount} unlocked`}
+        label={
+          achievementsQuery.data
+            ? `${unlockedCount} of ${totalCount} unlocked`
+            : 'Your badges'
+        }
         title="Achievements"
         onBack={navigation.goBack}
       >

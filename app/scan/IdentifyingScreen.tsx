@@ -9,7 +9,6 @@ import { AppText } from '@/components/common/AppText';
 import { Button } from '@/components/common/Button';
 import { FrameCorners } from '@/components/scan/FrameCorners';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
-import { useDeleteDraftPhoto } from '@/hooks/useDraftPhoto';
 import { useIdentification } from '@/hooks/useIdentification';
 import { IdentifyError } from '@/lib/services/identifier';
 import { keepUnidentifiedPhoto } from '@/lib/store/unidentifiedPhotoStore';
@@ -53,10 +52,9 @@ export function IdentifyingScreen({
   const {
     data: identification,
     error,
-    errorUpdateCount,
+
     refetch,
   } = useIdentification(photo);
-  const deletePhoto = useDeleteDraftPhoto();
 
   useEffect(() => {
     if (identification?.status === 'ok') {
@@ -71,15 +69,10 @@ export function IdentifyingScreen({
     }
   }, [identification, navigation, photo]);
 
-  /** After an answer, the next screen owns the photo. */
+  /** Without an answer, Scan offers the photo: it may be the only one of the fish. */
   const releasePhoto = useEffectEvent(() => {
-    if (identification) {
-      return;
-    }
-    if (errorUpdateCount > 0) {
+    if (!identification) {
       keepUnidentifiedPhoto(photo, { canRetry: true });
-    } else {
-      deletePhoto(photo);
     }
   });
   useEffect(() => () => releasePhoto(), []);

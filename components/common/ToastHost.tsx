@@ -3,7 +3,10 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import Toast, { type ToastConfig } from 'react-native-toast-message';
+import Toast, {
+  type ToastConfig,
+  type ToastConfigParams,
+} from 'react-native-toast-message';
 
 import { Badge } from '@/components/achievements/Badge';
 import { colors, shadows } from '@/lib/theme';
@@ -16,13 +19,14 @@ const HEADER_CLEARANCE = 80;
 
 interface ToastCardProps {
   icon: ReactNode;
-  title?: string;
-  message?: string;
+  toast: ToastConfigParams<unknown>;
 }
 
-function ToastCard({ icon, title, message }: ToastCardProps) {
+function ToastCard({ icon, toast }: ToastCardProps) {
+  const { text1: title, text2: message, isVisible } = toast;
+  // A dismissed toast stays mounted off screen.
   return (
-    <View className="w-full px-4">
+    <View aria-hidden={!isVisible} className="w-full px-4">
       <View
         className="flex-row items-center gap-3 rounded-3xl border border-primary-light bg-primary-dark p-3"
         style={shadows.raised}
@@ -44,25 +48,19 @@ function ToastCard({ icon, title, message }: ToastCardProps) {
 }
 
 const TOAST_CONFIG: ToastConfig = {
-  achievement: ({ text1, text2, props }) => (
+  achievement: (toast) => (
     <ToastCard
-      icon={<Badge achievementId={props.achievementId} size={52} />}
-      title={text1}
-      message={text2}
+      icon={<Badge achievementId={toast.props.achievementId} size={52} />}
+      toast={toast}
     />
   ),
-  success: ({ text1, text2 }) => (
-    <ToastCard
-      icon={<IconCircle icon={Check} tone="fresh" />}
-      title={text1}
-      message={text2}
-    />
+  success: (toast) => (
+    <ToastCard icon={<IconCircle icon={Check} tone="fresh" />} toast={toast} />
   ),
-  error: ({ text1, text2 }) => (
+  error: (toast) => (
     <ToastCard
       icon={<IconCircle icon={TriangleAlert} tone="warning" />}
-      title={text1}
-      message={text2}
+      toast={toast}
     />
   ),
 };

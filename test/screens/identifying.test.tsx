@@ -67,8 +67,10 @@ describe('Identifying, while the request is pending', () => {
     expect(getButton('Take photo')).toBeEnabled();
   });
 
-  it('leaves no photo in the cache after Cancel', async () => {
+  it('leaves no photo in the cache after Cancel and Dismiss', async () => {
     await pressButton('Cancel');
+
+    await pressButton('Dismiss photo');
 
     expect(listFiles(Paths.cache)).toEqual([]);
   });

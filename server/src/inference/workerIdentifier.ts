@@ -4,7 +4,10 @@ import sharp from 'sharp';
 
 import type { Identifier } from './identifier';
 
-/** A worker that spends this long on one photo is hung, and is replaced. */
+/**
+ * A worker that spends this long on one photo is hung, and is terminated. Inside
+ * a native call that aborts the process, which its supervisor then restarts.
+ */
 const WORKER_TIMEOUT_MS = 120_000;
 
 export interface WorkerIdentifier extends Identifier {
