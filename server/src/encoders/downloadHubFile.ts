@@ -1,10 +1,10 @@
-import { Presets, SingleBar } from 'cli-progress';
 import { createHash } from 'node:crypto';
 import { createWriteStream, existsSync } from 'node:fs';
 import { rename, rm } from 'node:fs/promises';
 import path from 'node:path';
 import { pipeline } from 'node:stream/promises';
 
+import { startProgressBar } from '../progressBar';
 import type { HubFile } from './hubFiles';
 
 const BYTES_PER_MEGABYTE = 1_000_000;
@@ -20,15 +20,11 @@ async function streamToFile(
   }
 
   const hash = createHash('sha256');
-  const progressBar = new SingleBar(
-    {
-      format: `${file.fileName} {bar} {value}/{total} MB`,
-      formatValue: (byteCount) => (byteCount / BYTES_PER_MEGABYTE).toFixed(0),
-      noTTYOutput: true,
-    },
-    Presets.shades_classic
-  );
-  progressBar.start(Number(response.headers.get('content-length')), 0);
+  const totalByteCount = Number(response.headers.get('content-length'));
+  const progressBar = startProgressBar(totalByteCount, {
+    format: `${file.fileName} {bar} {value}/{total} MB`,
+    formatValue: (byteCount) => (byteCount / BYTES_PER_MEGABYTE).toFixed(0),
+  });
   try {
     await pipeline(
       response.body,
@@ -45,6 +41,15 @@ async function streamToFile(
     progressBar.stop();
   }
   return hash.digest('hex');
+}
+
+/** fetch's own messages, "terminated" and "fetch failed", omit their cause. */
+function getFailureReason(error: Error): string {
+  if (!error.cause) {
+    return error.message;
+  }
+  const { message, code } = error.cause as NodeJS.ErrnoException;
+  return `the connection failed: ${message || code}`;
 }
 
 /**
@@ -70,9 +75,9 @@ export async function downloadHubFile(
     return filePath;
   } catch (error) {
     await rm(partialPath, { force: true });
-    const reason = error instanceof Error ? error.message : String(error);
+    const reason = getFailureReason(error as Error);
     throw new Error(
-      `Could not download ${file.url} to ${modelDirectory}: ${reason}`,
+      `Could not download ${file.url} to ${modelDirectory} (${reason}). Check the network connection and the free disk space, then run the command again.`,
       { cause: error }
     );
   }

@@ -79,3 +79,15 @@ it('names the URL and the status of a refused request', async () => {
     /hub\.invalid.*HTTP status 403/
   );
 });
+
+it('names the cause of a failed connection', async () => {
+  const cause = new Error('getaddrinfo ENOTFOUND hub.invalid');
+  fetchMock.mockImplementationOnce(() =>
+    Promise.reject(new TypeError('fetch failed', { cause }))
+  );
+
+  await assert.rejects(
+    downloadHubFile(FILE, directory),
+    /the connection failed: getaddrinfo ENOTFOUND/
+  );
+});

@@ -72,6 +72,6 @@ it('explains an interrupted download', async (context) => {
 
   await assertStartupFails(
     { MODEL_DIRECTORY: modelDirectory, NODE_OPTIONS: `--import ${preloadUrl}` },
-    /^Could not download /
+    /^Could not download .*the connection failed.*run the command again/
   );
 });

@@ -1,8 +1,8 @@
-import { Presets, SingleBar } from 'cli-progress';
 import { readFile } from 'node:fs/promises';
 import pMap from 'p-map';
 
 import { decodePhoto, type RgbImage } from '../../src/identification/image';
+import { startProgressBar } from '../../src/progressBar';
 import type { LabelledPhoto } from './manifest';
 
 /** Lets sharp prepare the next photos while an encoder runs. */
@@ -15,15 +15,10 @@ export async function mapPhotos<Photo extends LabelledPhoto, Result>(
   photos: Photo[],
   mapImage: (image: RgbImage, photo: Photo) => Promise<Result>
 ): Promise<Result[]> {
-  const progressBar = new SingleBar(
-    {
-      format: `${title} {bar} {value}/{total}`,
-      noTTYOutput: true,
-      notTTYSchedule: LOG_INTERVAL_MS,
-    },
-    Presets.shades_classic
-  );
-  progressBar.start(photos.length, 0);
+  const progressBar = startProgressBar(photos.length, {
+    format: `${title} {bar} {value}/{total}`,
+    notTTYSchedule: LOG_INTERVAL_MS,
+  });
   try {
     return await pMap(
       photos,
