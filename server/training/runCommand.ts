@@ -1,23 +1,12 @@
 import path from 'node:path';
 
-import { prepareEncoders } from '../src/encoders/prepareEncoders';
 import { exitWithError } from '../src/exitWithError';
-import { parseSettings, settingsSchema } from '../src/settings';
+import { prepareModelDirectory } from './prepareModelDirectory';
 
 type Command = (
   photoDirectory: string,
   modelDirectory: string
 ) => Promise<void>;
-
-/** Prepares the encoders in the MODEL_DIRECTORY setting, and returns it. */
-export async function prepareModelDirectory(): Promise<string> {
-  const { MODEL_DIRECTORY } = parseSettings(
-    settingsSchema.pick({ MODEL_DIRECTORY: true }),
-    process.env
-  );
-  await prepareEncoders(MODEL_DIRECTORY);
-  return MODEL_DIRECTORY;
-}
 
 /** Resolves from INIT_CWD, the directory in which the user ran npm. */
 export function resolveArgumentPath(argument: string): string {

@@ -9,6 +9,15 @@ export function computeDotProduct(
   return sum;
 }
 
+export function computeLogSumExp(values: number[] | Float32Array): number {
+  const maxValue = Math.max(...values);
+  let sum = 0;
+  for (const value of values) {
+    sum += Math.exp(value - maxValue);
+  }
+  return maxValue + Math.log(sum);
+}
+
 export function scaleVector(
   vector: Float32Array,
   factor: number

@@ -1,6 +1,6 @@
 import { CATALOG } from '@finfolio/contract';
 
-import { computeDotProduct } from '../encoders/vectors';
+import { computeDotProduct, computeLogSumExp } from '../encoders/vectors';
 import type { PhotoFeatures } from './extractFeatures';
 import { applyHead, type LinearHead } from './linearHead';
 
@@ -13,15 +13,6 @@ const PROMPT_LOGIT_SCALE = 70;
 /** A class's logit is its prompts' zero-shot logit plus a fitted correction. */
 export interface ClassHead extends LinearHead {
   promptEmbeddings: Float32Array[];
-}
-
-export function computeLogSumExp(values: number[] | Float32Array): number {
-  const maxValue = Math.max(...values);
-  let sum = 0;
-  for (const value of values) {
-    sum += Math.exp(value - maxValue);
-  }
-  return maxValue + Math.log(sum);
 }
 
 export function computePromptLogit(

@@ -1,6 +1,6 @@
 import { CATALOG, type Species } from '@finfolio/contract';
 
-import { computeLogSumExp } from './classifyPhoto';
+import { computeLogSumExp } from '../encoders/vectors';
 
 export interface RankedSpecies {
   species: Species;

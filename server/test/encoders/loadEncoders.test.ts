@@ -4,7 +4,7 @@ import { it } from 'node:test';
 import { loadEncoders } from '../../src/encoders/loadEncoders';
 import { computeDotProduct, normalizeVector } from '../../src/encoders/vectors';
 import { encodeImage } from '../../src/identification/image';
-import { prepareModelDirectory } from '../../training/runCommand';
+import { prepareModelDirectory } from '../../training/prepareModelDirectory';
 import { loadTextEncoder } from '../../training/text/textEncoder';
 import { generateImage } from './generatedImage';
 import referenceEmbeddings from './referenceEmbeddings.json';

@@ -6,7 +6,7 @@ import { it, mock, type TestContext } from 'node:test';
 
 import { ENCODER_SPECS } from '../../src/encoders/encoderSpecs';
 import { prepareEncoders } from '../../src/encoders/prepareEncoders';
-import { prepareModelDirectory } from '../../training/runCommand';
+import { prepareModelDirectory } from '../../training/prepareModelDirectory';
 
 const specs = Object.values(ENCODER_SPECS);
 const weightFileNames = specs.map(({ weights }) => weights.fileName);

@@ -5,7 +5,7 @@ import {
   findStrongestRegion,
   measureRegion,
 } from '../../src/identification/fishRegion';
-import { assertClose } from './assertClose';
+import { assertClose } from '../support/assertClose';
 
 function findRegion(scores: number[][]) {
   return findStrongestRegion(

@@ -12,9 +12,9 @@ import {
 } from '../../src/identification/image';
 import { cropFish } from '../../src/identification/locateFish';
 import { rotateImage, VIEWS } from '../../training/data/views';
-import { prepareModelDirectory } from '../../training/runCommand';
+import { prepareModelDirectory } from '../../training/prepareModelDirectory';
+import { assertClose } from '../support/assertClose';
 import { PERCH_JPEG } from '../support/photos';
-import { assertClose } from './assertClose';
 
 const encoders = await loadEncoders(await prepareModelDirectory());
 const heads = await readHeads();

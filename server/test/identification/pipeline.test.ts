@@ -3,10 +3,10 @@ import { createHash } from 'node:crypto';
 import { it } from 'node:test';
 import sharp, { type Sharp } from 'sharp';
 
-import { loadPipeline } from '../../src/identification/pipeline';
 import { decodePhoto, openImage } from '../../src/identification/image';
+import { loadPipeline } from '../../src/identification/pipeline';
 import { VIEWS } from '../../training/data/views';
-import { prepareModelDirectory } from '../../training/runCommand';
+import { prepareModelDirectory } from '../../training/prepareModelDirectory';
 import { PERCH_JPEG } from '../support/photos';
 
 const pipeline = await loadPipeline(await prepareModelDirectory());
@@ -42,7 +42,7 @@ it('orders the candidates by confidence', () => {
   );
 });
 
-it('sees the bars of a perch', () => {
+it('detects the bars of a perch', () => {
   assert.match(perchCandidates[0].traits.join(), /vertical bars/);
 });
 

@@ -1,22 +1,17 @@
 import assert from 'node:assert/strict';
 import { after, beforeEach, it } from 'node:test';
 
-import { prepareEncoders } from '../../src/encoders/prepareEncoders';
 import { startWorkerIdentifier } from '../../src/inference/workerIdentifier';
-import { parseSettings, settingsSchema } from '../../src/settings';
+import { prepareModelDirectory } from '../../training/prepareModelDirectory';
 import { assertError, postPhoto } from '../support/apiClient';
 import { waitUntil } from '../support/async';
 import { getUsedCount } from '../support/migratedDatabase';
 import { PERCH_ID_PATTERN, PERCH_JPEG } from '../support/photos';
 import { startTestApp } from '../support/testApp';
 
-const { MODEL_DIRECTORY } = parseSettings(
-  settingsSchema.pick({ MODEL_DIRECTORY: true }),
-  process.env
-);
-await prepareEncoders(MODEL_DIRECTORY);
+const modelDirectory = await prepareModelDirectory();
 delete process.env.ORT_DISABLE_TELEMETRY;
-const identifier = await startWorkerIdentifier(MODEL_DIRECTORY);
+const identifier = await startWorkerIdentifier(modelDirectory);
 
 beforeEach(() => waitUntil(identifier.isReady));
 after(() => identifier.workerPool.close());

@@ -11,7 +11,7 @@ import {
 import { fitRidgeHeads } from '../../training/math/ridge';
 import { fitSoftmaxRegression } from '../../training/math/softmaxRegression';
 import { computeWhiteningMatrix } from '../../training/math/whitening';
-import { assertClose } from '../identification/assertClose';
+import { assertClose } from '../support/assertClose';
 
 function createRows(...rows: number[][]): Float32Array[] {
   return rows.map((row) => Float32Array.from(row));

@@ -3,7 +3,7 @@ import { it } from 'node:test';
 
 import { computeCalibrationError } from '../../training/evaluation/metrics';
 import { computeAuc } from '../../training/math/auc';
-import { assertClose } from '../identification/assertClose';
+import { assertClose } from '../support/assertClose';
 
 it('has no calibration error when confidence equals accuracy', () => {
   const predictions = [true, true, true, false].map((isCorrect) => ({

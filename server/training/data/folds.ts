@@ -1,13 +1,6 @@
-export const FOLDS = [0, 1, 2, 3, 4];
+import { countByFrequency } from '../math/frequency';
 
-/** Returns each distinct key with its count, the most frequent first. */
-export function countByFrequency(keys: string[]): [string, number][] {
-  const counts = new Map<string, number>();
-  for (const key of keys) {
-    counts.set(key, (counts.get(key) ?? 0) + 1);
-  }
-  return [...counts].sort(([, first], [, second]) => second - first);
-}
+export const FOLDS = [0, 1, 2, 3, 4];
 
 /**
  * Returns a fold for each element of `groups`, the same for equal elements.

@@ -4,9 +4,9 @@ import { mean, median } from 'simple-statistics';
 import { estimateLength } from '../../src/identification/estimateLength';
 import type { Heads } from '../../src/identification/heads';
 import type { Dataset } from '../data/dataset';
-import { countByFrequency } from '../data/folds';
 import { selectCategory } from '../data/manifest';
 import type { ValidatedTrait } from '../heads/fitTraits';
+import { countByFrequency } from '../math/frequency';
 import {
   computeCalibrationError,
   computeRate,

@@ -3,9 +3,9 @@ import { CholeskyDecomposition } from 'ml-matrix';
 import {
   addVectors,
   computeDotProduct,
+  computeLogSumExp,
   scaleVector,
 } from '../../src/encoders/vectors';
-import { computeLogSumExp } from '../../src/identification/classifyPhoto';
 import { minimizeLoss } from './lbfgs';
 import {
   getRows,
