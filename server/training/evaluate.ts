@@ -36,7 +36,9 @@ await runCommand('model:evaluate', async (photoDirectory, modelDirectory) => {
   const catalogExamples = selectCategory(scoredExamples, 'catalogFish');
   const traits = await validateTraits(catalogExamples);
 
-  // Each fold's temperature and thresholds come from the other folds too.
+  // Each fold's temperature and thresholds are fitted on the other folds'
+  // held-out logits. The cross-validation is not nested: the classifiers that
+  // produced those logits had this fold among their training examples.
   const headsByFold: Heads[] = [];
   for (const [fold, classes] of classesByFold.entries()) {
     const trainingExamples = catalogExamples.filter(

@@ -1,7 +1,7 @@
 import type { Candidate } from '@finfolio/contract';
 
 export interface Identifier {
-  /** Returns the candidates, best first, or none for a photo without a fish. */
+  /** Returns the candidates, best first, or none for `not_fish`. */
   identifyPhoto(jpeg: Uint8Array): Promise<Candidate[]>;
   isReady(): boolean;
 }

@@ -5,8 +5,8 @@ import sharp from 'sharp';
 import type { Identifier } from './identifier';
 
 /**
- * A worker that spends this long on one photo is hung, and is terminated. Inside
- * a native call that aborts the process, which its supervisor then restarts.
+ * A worker that spends this long on one photo is hung, and is terminated.
+ * Termination during a native call aborts the whole process.
  */
 const WORKER_TIMEOUT_MS = 120_000;
 

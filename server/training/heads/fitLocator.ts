@@ -13,7 +13,7 @@ import { clusterVectors } from '../math/kMeans';
 import { fitRidgeHeads } from '../math/ridge';
 import { sampleEvenly } from '../math/sampling';
 
-const PHOTOS_PER_SCENE = 400;
+const PHOTOS_PER_GROUP = 400;
 const PATCHES_PER_PHOTO = 51;
 const CLUSTER_COUNT = 64;
 const MIN_FISH_FREQUENCY_RATIO = 4;
@@ -25,11 +25,11 @@ const UPRIGHT_PHOTO_STRIDE = 6;
 const MAX_LEVEL_ANGLE = Math.PI / 6;
 const UPRIGHT_PENALTY = 0.3;
 
-const SCENES = ['notFish', 'angler', 'closeUp'] as const;
+const PHOTO_GROUPS = ['notFish', 'angler', 'closeUp'] as const;
 
-type Scene = (typeof SCENES)[number];
+type PhotoGroup = (typeof PHOTO_GROUPS)[number];
 
-function getScene({ category, style }: LabelledPhoto): Scene | null {
+function getPhotoGroup({ category, style }: LabelledPhoto): PhotoGroup | null {
   if (category === 'notFish') {
     return 'notFish';
   }
@@ -43,7 +43,7 @@ function getScene({ category, style }: LabelledPhoto): Scene | null {
  * Fish are what angler photos and close-ups share. Hands and boats occur in
  * the former only, reefs in the latter only, and the rest also without a fish.
  */
-function isFishCluster(getFrequency: (scene: Scene) => number): boolean {
+function isFishCluster(getFrequency: (group: PhotoGroup) => number): boolean {
   const angler = getFrequency('angler');
   const closeUp = getFrequency('closeUp');
   return (
@@ -55,12 +55,16 @@ function isFishCluster(getFrequency: (scene: Scene) => number): boolean {
 }
 
 async function samplePatches(encoder: Encoder, photos: LabelledPhoto[]) {
-  const sampledPhotos = SCENES.flatMap((scene) => {
-    const scenePhotos = photos.filter((photo) => getScene(photo) === scene);
-    if (scenePhotos.length === 0) {
-      throw new Error(`The locator needs photos of the scene "${scene}"`);
+  const sampledPhotos = PHOTO_GROUPS.flatMap((group) => {
+    const groupPhotos = photos.filter(
+      (photo) => getPhotoGroup(photo) === group
+    );
+    if (groupPhotos.length === 0) {
+      throw new Error(
+        `manifest.tsv has no ${group} photo. The locator needs rows with scientific_name _not_fish, with photo_style angler, and with photo_style underwater or specimen.`
+      );
     }
-    return sampleEvenly(scenePhotos, PHOTOS_PER_SCENE);
+    return sampleEvenly(groupPhotos, PHOTOS_PER_GROUP);
   });
   const patches = await mapPhotos(
     'Locator',
@@ -70,7 +74,7 @@ async function samplePatches(encoder: Encoder, photos: LabelledPhoto[]) {
         await encodePatches(encoder, image),
         PATCHES_PER_PHOTO
       );
-      return tokens.map((token) => ({ token, scene: getScene(photo) }));
+      return tokens.map((token) => ({ token, group: getPhotoGroup(photo) }));
     }
   );
   return patches.flat();
@@ -85,13 +89,13 @@ async function fitFishPatchHead(
   const assignments = await clusterVectors(tokens, CLUSTER_COUNT);
 
   const clusterLabels = Array.from({ length: CLUSTER_COUNT }, (_, cluster) =>
-    isFishCluster((scene) => {
-      const sceneAssignments = assignments.filter(
-        (_, index) => patches[index].scene === scene
+    isFishCluster((group) => {
+      const groupAssignments = assignments.filter(
+        (_, index) => patches[index].group === group
       );
       return (
-        sceneAssignments.filter((assignment) => assignment === cluster).length /
-        sceneAssignments.length
+        groupAssignments.filter((assignment) => assignment === cluster).length /
+        groupAssignments.length
       );
     })
   );

@@ -42,8 +42,8 @@ export async function fitTraitHeads(
 }
 
 /**
- * Cross-validates by species, which tells a head that sees its trait from one
- * that has memorized the species that have it.
+ * Cross-validates by species, which tells a head that detects its trait from
+ * one that has memorized the species that have it.
  */
 export async function validateTraits(
   catalogExamples: Example[]
