@@ -29,6 +29,13 @@ it('applies the rate limit to subscribers too', async (context) => {
   const response = await postPhoto(url, { entitlement: 'active' });
 
   await assertError(response, 429, 'rate_limited');
+});
+
+it('sends Retry-After with a rate-limited response', async (context) => {
+  const url = await exhaustRateLimit(context);
+
+  const response = await postPhoto(url);
+
   assert.ok(response.headers.has('retry-after'));
 });
 

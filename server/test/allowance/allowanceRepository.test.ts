@@ -9,45 +9,54 @@ import { lockInstallRow } from '../support/rowLock';
 const END_OF_DECEMBER = new Date('2026-12-31T23:59:59.999Z');
 const START_OF_JANUARY = new Date('2027-01-01T00:00:00.000Z');
 
-const december = createAllowanceRepository(pool, () => END_OF_DECEMBER);
-const january = createAllowanceRepository(pool, () => START_OF_JANUARY);
+const decemberRepository = createAllowanceRepository(
+  pool,
+  () => END_OF_DECEMBER
+);
+const januaryRepository = createAllowanceRepository(
+  pool,
+  () => START_OF_JANUARY
+);
 const { signal } = new AbortController();
 
 it('gives a new install 10 scans', async () => {
-  assert.equal(await december.getRemainingScans(crypto.randomUUID()), 10);
+  assert.equal(
+    await decemberRepository.getRemainingScans(crypto.randomUUID()),
+    10
+  );
 });
 
 it('refuses the eleventh scan of a month', async () => {
   const installId = await insertInstall(10, END_OF_DECEMBER);
 
-  assert.equal(await december.consumeScan(installId, signal), null);
+  assert.equal(await decemberRepository.consumeScan(installId, signal), null);
 });
 
 it('reports 10 scans at the start of the next UTC month', async () => {
   const installId = await insertInstall(10, END_OF_DECEMBER);
 
-  assert.equal(await january.getRemainingScans(installId), 10);
+  assert.equal(await januaryRepository.getRemainingScans(installId), 10);
 });
 
 it('restarts the count in the next UTC month', async () => {
   const installId = await insertInstall(10, END_OF_DECEMBER);
 
-  assert.equal(await january.consumeScan(installId, signal), 9);
+  assert.equal(await januaryRepository.consumeScan(installId, signal), 9);
 });
 
 it('keeps the newer month when a replica has a slow clock', async () => {
   const installId = await insertInstall(4, START_OF_JANUARY);
 
-  await december.consumeScan(installId, signal);
+  await decemberRepository.consumeScan(installId, signal);
 
-  assert.equal(await january.getRemainingScans(installId), 5);
+  assert.equal(await januaryRepository.getRemainingScans(installId), 5);
 });
 
 it('grants each scan once among 30 concurrent transactions', async () => {
   const installId = crypto.randomUUID();
 
   const results = await runConcurrently(30, () =>
-    december.consumeScan(installId, signal)
+    decemberRepository.consumeScan(installId, signal)
   );
 
   assert.deepEqual(
@@ -60,7 +69,10 @@ it('counts nothing when the signal aborts during the update', async () => {
   const installId = await insertInstall(3, END_OF_DECEMBER);
   const controller = new AbortController();
   const rowLock = await lockInstallRow(installId);
-  const pendingCount = december.consumeScan(installId, controller.signal);
+  const pendingCount = decemberRepository.consumeScan(
+    installId,
+    controller.signal
+  );
   await rowLock.waitForBlockedQuery();
 
   controller.abort();

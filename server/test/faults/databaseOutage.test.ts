@@ -65,12 +65,20 @@ it('fails a deletion, so that the app retries it', async (context) => {
   await assertError(response, 500, 'internal_error');
 });
 
-it('reports the outage and its end at /health', async (context) => {
-  const { url, stopProxy, restartProxy } = await startProxiedApp(context);
+it('answers 503 at /health during the outage', async (context) => {
+  const { url, stopProxy } = await startProxiedApp(context);
 
   stopProxy();
+
   await assertError(await fetch(`${url}/health`), 503, 'database_unavailable');
+});
+
+it('answers 200 at /health after the outage', async (context) => {
+  const { url, stopProxy, restartProxy } = await startProxiedApp(context);
+  stopProxy();
+  await fetch(`${url}/health`);
 
   await restartProxy();
+
   assert.equal((await fetch(`${url}/health`)).status, 200);
 });

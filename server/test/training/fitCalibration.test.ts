@@ -28,7 +28,7 @@ it('fits the temperature at which confidence equals accuracy', () => {
   assert.equal(fitTemperature(examples), 1.5);
 });
 
-it('fits thresholds that refuse under 2% of catalog fish', () => {
+it('fits thresholds that refuse 1.2% of catalog fish', () => {
   const examples = Array.from({ length: 1000 }, (_, index) => ({
     speciesIndex: 0,
     logits: createLogits({
