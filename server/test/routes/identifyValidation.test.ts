@@ -87,6 +87,11 @@ const INVALID_REQUESTS: [string, ScanOptions, number, ApiErrorCode][] = [
   ],
 ];
 
+const JPEGS_AT_THE_LIMITS = {
+  'exactly 5 MB': createPaddedJpeg(MAX_PHOTO_BYTES),
+  'exactly 25 megapixels': await createBlankJpeg(5000, 5000),
+};
+
 for (const [description, options, status, code] of INVALID_REQUESTS) {
   it(`rejects ${description} with ${code}, uncounted`, async (context) => {
     const { url } = await startTestApp(context);
@@ -99,10 +104,7 @@ for (const [description, options, status, code] of INVALID_REQUESTS) {
   });
 }
 
-for (const [description, jpeg] of Object.entries({
-  'exactly 5 MB': createPaddedJpeg(MAX_PHOTO_BYTES),
-  'exactly 25 megapixels': await createBlankJpeg(5000, 5000),
-})) {
+for (const [description, jpeg] of Object.entries(JPEGS_AT_THE_LIMITS)) {
   it(`accepts a JPEG of ${description}`, async (context) => {
     const { url } = await startTestApp(context);
 

@@ -13,6 +13,8 @@ export const pool = createPool(databaseUrl);
 
 await migrateDatabase(databaseUrl);
 
+// This runs once the tests declared so far have ended, so a test file must not
+// use a top-level await after its first test.
 after(async () => {
   await pool.end();
   await testDatabase.dropDatabase();
