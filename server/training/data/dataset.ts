@@ -30,7 +30,10 @@ export interface Dataset {
 /** Each view of each photo costs a whole identification. */
 const VIEW_SAMPLE_SIZE = 300;
 
-/** The rotated views add nothing, since the locator undoes a rotation. */
+/**
+ * The rotated views add nothing, since the locator undoes a rotation. The
+ * greyscale view gains no measurable accuracy.
+ */
 const TRAINING_VIEWS: (keyof typeof VIEWS)[] = ['dark', 'blurred', 'thirdSize'];
 
 export async function loadDataset(

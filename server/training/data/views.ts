@@ -47,4 +47,6 @@ export const VIEWS = {
   dark: (image) => renderImage(openImage(image).linear(DARK_BRIGHTNESS)),
   blurred: blurImage,
   thirdSize: shrinkImage,
+  greyscale: (image) =>
+    renderImage(openImage(image).modulate({ saturation: 0 })),
 } satisfies Record<string, (image: RgbImage) => Promise<RgbImage>>;
