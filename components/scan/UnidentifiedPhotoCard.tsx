@@ -16,7 +16,7 @@ import {
   useUnidentifiedPhotoStore,
 } from '@/lib/store/unidentifiedPhotoStore';
 
-/** Offers the photo of a refused or failed scan, whose fish is already released. */
+/** Offers the photo of a refused, failed or cancelled scan. */
 export function UnidentifiedPhotoCard() {
   const navigation = useNavigation();
   const { photo, canRetry } = useUnidentifiedPhotoStore();

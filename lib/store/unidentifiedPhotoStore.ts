@@ -3,7 +3,7 @@ import { create } from 'zustand';
 import type { DraftPhoto } from '@/lib/domain/photo';
 
 interface UnidentifiedPhotoState {
-  /** The photo of the last refused or failed scan. The store owns its files. */
+  /** The photo of the last refused, failed or cancelled scan. The store owns its files. */
   photo: DraftPhoto | null;
   /** False after `not_fish`, where a second scan gives the same answer. */
   canRetry: boolean;
